@@ -13,6 +13,8 @@ const isLevel = (a, b) => Math.abs(a.y - b.y) < SAME_HEIGHT;
 const isNumber = ({ text }) => /^\d+$/.test(text);
 // TeX prints ?? for a count of pages that it does not know.
 const asks = ({ text }) => /(?<!\?)\?$/.test(text);
+// A web page's button, such as an arrow back to its top, floats anywhere on each printed page.
+const isButton = ({ text }) => /^[⌃˄^↑⬆▲\uFFFD]$/.test(text);
 const isPageNumber = ({ text, page }) => text === `${page}`;
 const namesItsPage = ({ text, page }) => new RegExp(`\\b(?:Page|Trang) ${page}\\b`).test(text);
 const patternOf = ({ text }) =>
@@ -33,7 +35,7 @@ function edgesOf({ lines, height }) {
     const inner = downwards[at === 0 ? 1 : at - 1];
     const clear = outermost && Math.abs(y - inner?.y) > NARROWEST_CLEARANCE * fit.size;
     const inMargin = y < MARGIN * height || y > (1 - MARGIN) * height;
-    const isEdge = (inMargin && !asks(line)) || (outermost && isNumber(line));
+    const isEdge = (inMargin && !asks(line)) || (outermost && isNumber(line)) || isButton(line);
     return isEdge ? { line, y, text, page, outermost, clear: clear && inMargin && !fit.opens } : [];
   });
 }

@@ -8,6 +8,7 @@ import { findRows } from './findRows.js';
 import { takeFormulas } from './formulas/takeFormulas.js';
 import { withInsetsInPlace } from './insets.js';
 import { fitOf, isCode } from './lineFit.js';
+import { findNumberBoxes, isIconOf, withNumbersInPlace } from './numberBoxes.js';
 import { takeOutlinedFormulas } from './outlines.js';
 import { placePictures } from './pictures.js';
 import { rowText } from './rowText.js';
@@ -47,10 +48,16 @@ export function pageLines(marks) {
   const unread = takeDrawnMarks(sheet, marks.shapes).filter((shape) => !marks.ornaments.has(shape));
   const shapes = takeOutlinedFormulas(sheet, takeFormulas(sheet, unread));
   const spans = readSpans(sheet.glyphs, shapes);
-  const { figures, sketches, tables } = findFigures({ ...marks, shapes }, spans);
+  const boxes = findNumberBoxes(spans);
+  const boxed = boxes.flatMap((box) => box.spans);
+  for (const span of boxed) span.prose = true;
+  const images = marks.images.filter((image) => !boxes.some((box) => isIconOf(box, image)));
+  const { figures, sketches, tables } = findFigures({ images, shapes }, spans);
+  sheet.remove(boxed.flatMap(({ glyphs }) => glyphs));
   sheet.remove(takeLabels(figures, tables, spans));
 
-  const rows = withInsetsInPlace(withColumnsApart(findRows(sheet.glyphs)));
+  const flow = withInsetsInPlace(withColumnsApart(findRows(sheet.glyphs)));
+  const rows = withNumbersInPlace(flow, boxes);
   placePictures(rows, figures, sketches);
   const drawn = new Set(figures.flatMap(({ parts }) => parts));
   const rest = shapes.filter((shape) => !drawn.has(shape) && !shape.blank);

@@ -1,9 +1,10 @@
 import { countOf } from '@quizgauge/common/collections.js';
 import { PICTURE } from '../placeholders.js';
-import { heightOf, widthOf } from './boxes.js';
+import { heightOf, middleOf, widthOf } from './boxes.js';
 import {
   endOfStem,
   isBareLabel,
+  isStem,
   lettersOf,
   opensFirstOption,
   opensOption,
@@ -20,7 +21,17 @@ const NAMES_FIGURE = /figure|diagram|hình(?:vẽ|bên|sau)|đồthị.{0,4}bên
 
 const lowest = (rows) => rows.reduce((a, b) => (b.y >= a.y ? b : a), rows[0]);
 
-/** The rows of a picture's own column that stand beside it, and the last one above it. */
+/** Where a picture's column begins, if questions stand both in it and in another on its left. */
+function gutterBefore(picture, rows) {
+  const stems = rows.filter(isStem);
+  const isGutter = (x) =>
+    stems.some(({ right }) => right < x) &&
+    countOf(rows, ({ left, right }) => left < x - LABEL_REACH && right > x) < rows.length / 8;
+  const edges = stems.map(({ left }) => left).filter((left) => left < middleOf(picture));
+  return Math.max(0, ...edges.filter(isGutter));
+}
+
+/** The rows of a picture's own column: those beside it, the last one above it, and all of them. */
 function rowsAround(picture, rows) {
   const above = rows.filter((row) => row.y <= picture.top + 2 && row.left < picture.right);
   const over = lowest(
@@ -34,7 +45,8 @@ function rowsAround(picture, rows) {
     (opensQuestion(row) ||
       opensFirstOption(row) ||
       (row.y > picture.bottom && row.glyphs.length > 30));
-  const edge = over?.left < picture.left && rows.some(isInColumn) ? over.left : 0;
+  const gutter = gutterBefore(picture, rows);
+  const edge = Math.max(gutter, over?.left < picture.left && rows.some(isInColumn) ? over.left : 0);
   const isUnder = (row) =>
     heightOf(picture) > TALLEST_LOGO &&
     row.y > picture.bottom &&
@@ -48,7 +60,9 @@ function rowsAround(picture, rows) {
       row.left < picture.right + row.size &&
       row.right > edge
   );
-  return { beside, above: lowest(above.filter((row) => row.right > edge)) };
+  const column = rows.filter(({ left, right }) => left > gutter - LABEL_REACH && right > gutter);
+  const isOwn = (row) => row.right > edge && column.includes(row);
+  return { beside, above: lowest(above.filter(isOwn)), column };
 }
 
 /** The row that a picture is part of: it fills a gap there, or has no other. */
@@ -147,16 +161,16 @@ export function placePictures(rows, pictures, sketches) {
   if (pictures.length + sketches.length === 0) return;
   const large = pictures.filter((picture) => !isBullet(picture, rows));
   for (const picture of placeOptions(rows, large, sketches)) {
-    const { beside, above } = rowsAround(picture, rows);
+    const { beside, above, column } = rowsAround(picture, rows);
     const holder = rowHolding(picture, beside);
     const row =
       rowNaming(picture, beside, rows) ??
       endOfStem(beside, rows) ??
       above ??
-      rows.find(({ y }) => y < picture.bottom);
+      column.find(({ y }) => y < picture.bottom);
     const isBelow = picture.top > row?.y && heightOf(picture) > TALLEST_LOGO;
     if (holder) holder.glyphs.push(placeholder(holder, picture));
     else if (row) row.illustrated = isBelow ? 'below' : 'beside';
-    else if (rows[0]) rows[0].illustrated ??= 'above';
+    else if (column[0]) column[0].illustrated ??= 'above';
   }
 }

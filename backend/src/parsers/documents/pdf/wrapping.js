@@ -1,5 +1,6 @@
 import { markDividedWords } from './hyphens.js';
 import { WIDE_LINE } from './lineFit.js';
+import { startsCodeLine } from './statements.js';
 
 /**
  * A PDF does not say where a paragraph goes on. A line ran out of room if the next line's first
@@ -53,6 +54,7 @@ function isProse(line, before, { endsOpen, startsOpen, inSentence }) {
   const { text, fit, wrapped } = before;
   if (line.fit.code || fit.code || fit.width < SHORTEST_LINE * line.fit.size) return false;
   if (/[:{}]$/.test(text) && !/^[.,] /.test(line.text)) return false;
+  if (startsCodeLine(line, before)) return false;
   // The number of a line of code, or a score, at the right edge.
   if (/\t\d+$/.test(text.slice(-5))) return false;
   if (/\t.*\t/.test(line.text) && !(startsOpen && /\p{L}{2}\W?$/u.test(text))) return false;

@@ -1,28 +1,25 @@
 import { fold } from '@quizgauge/common/text.js';
+import { isScore, lengthOfStatus } from '../../../documents/moodleBox.js';
 import { hasText } from '../../../documents/styledText.js';
 import { anyOf } from '../patterns.js';
 
-const wholeLine = (...sources) => new RegExp(`^${anyOf(...sources)}$`);
-
 // In folded text.
-const SCORE = wholeLine(
-  String.raw`mark(?:ed)? (?:[\d.,]+ )?out of [\d.,]+`,
-  String.raw`(?:dat diem|cham diem cua)(?: [\d.,]+ tren)? [\d.,]+`
+const CONTROL = new RegExp(
+  `^${anyOf(
+    'flag question|question text|clear my choice|dat co|doan van cau hoi',
+    String.raw`your answer is (?:in|partially )?correct\.`,
+    String.raw`cau tra loi cua ban (?:la )?(?:(?:khong )?(?:dung|chinh xac)|sai|dung mot phan)\.?`,
+    String.raw`(?:(?:question|cau hoi) \d+ ?)?(?:select one:|chon mot:|(?<=\d)answer)`
+  )}$`
 );
-const STATE = wholeLine(
-  '(?:in|partially )?correct|complete|not (?:yet )?answered|answer saved',
-  'hoan thanh|dung|sai|(?:chua|khong) tra loi|cau tra loi da duoc luu'
-);
-const CONTROL = wholeLine(
-  'flag question|question text|dat co|doan van cau hoi',
-  String.raw`(?:(?:question|cau hoi) \d+ ?)?(?:select one:|chon mot:|(?<=\d)answer)`
-);
+
+const isControl = (text) => text.length < 40 && CONTROL.test(fold(text).trim());
 
 /** Moodle prints each question's state and score, and the names of its controls. */
 export function withoutMoodleFrame(lines) {
-  const is = (pattern, line) => line?.text.length < 40 && pattern.test(fold(line.text).trim());
-  const isState = (at) => at === 1 && !hasText(lines[0]) && is(STATE, lines[at]);
+  const isNumberAlone = lines.length > 1 && !hasText(lines[0]);
+  const status = isNumberAlone ? lengthOfStatus(lines.slice(1).map(({ text }) => text)) : 0;
   return lines.filter(
-    (line, at) => at === 0 || !(isState(at) || is(SCORE, line) || is(CONTROL, line))
+    ({ text }, at) => at === 0 || !(at <= status || isScore(text) || isControl(text))
   );
 }
