@@ -223,7 +223,7 @@ test.each([
   [[`1. ${FULL_LINE}`, 'breathing', 'photosynthesis', 'decay']],
   [['1. Which is true?', FULL_LINE, 'none of these', 'Both']],
 ])('options without labels are not taken for a wrapped sentence', (lines) => {
-  expect(wordLines(docxOf(lines)).filter(({ wrapped }) => wrapped)).toEqual([]);
+  expect(wordLines(docxOf(lines)).lines.filter(({ wrapped }) => wrapped)).toEqual([]);
 });
 
 test('options that were wrapped by hand are joined, and the last keeps its end', async () => {

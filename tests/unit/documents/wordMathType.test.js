@@ -152,13 +152,13 @@ test('each of 2,000 options gets its own formula', async () => {
 });
 
 test("a footer does not take the body's object of the same name", () => {
-  const lines = wordLines(paperWith([mathType('x')], [shown(0)], { footer: shown(0) }));
+  const { lines } = wordLines(paperWith([mathType('x')], [shown(0)], { footer: shown(0) }));
   expect(lines.map(({ text }) => text)).toEqual(['x', EQUATION]);
 });
 
 test('one large object that is shown over and over is read only so often', () => {
   const padding = [102, 255, 0, 200, Array(200 * 256).fill(0)];
-  const lines = wordLines(paperWith([mathType(padding, 'x')], Array(1500).fill(shown(0))));
+  const { lines } = wordLines(paperWith([mathType(padding, 'x')], Array(1500).fill(shown(0))));
   expect([lines[0].text, lines.at(-1).text]).toEqual(['x', EQUATION]);
 });
 

@@ -10,7 +10,7 @@ async function readLines(bytes, type, encoding) {
   if (type === 'pdf') return (await import('./pdf/pdfLines.js')).pdfLines(bytes);
   if (type === 'text') return { lines: textLines(decodeText(bytes, encoding)), notices: [] };
   if (type !== 'docx') throw new Refusal(`documents:refusal.${REFUSALS[type] ?? 'unknownType'}`);
-  return { lines: (await import('./word/wordLines.js')).wordLines(bytes), notices: [] };
+  return (await import('./word/wordLines.js')).wordLines(bytes);
 }
 
 /**

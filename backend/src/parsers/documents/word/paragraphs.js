@@ -1,7 +1,8 @@
-import { EQUATION, PICTURE } from '../placeholders.js';
+import { EQUATION } from '../placeholders.js';
 import { append, emptyLine, withPlainSpaces } from '../styledText.js';
 import { asPrivateUse, inScript, isSymbolFont, withoutPrivateUse } from '../symbols.js';
 import { attributeOf, childAt, childrenOf, descendantsOf } from '../xml.js';
+import { equationIn, floats, isRing, standInFor } from './drawings.js';
 import { equationFormula } from './equations.js';
 import { isFlattened, onOneLine } from './formula.js';
 
@@ -13,29 +14,11 @@ const SIGNS = new Map([
 // Settings, tracked deletions, and the copy of a drawing that is kept for old versions of Word.
 const UNSEEN = new Set(['pPr', 'rPr', 'sdtPr', 'del', 'moveFrom', 'Fallback']);
 const DRAWINGS = new Set(['drawing', 'pict', 'object']);
-// In EMU, about 2 mm: anything thinner is a ruled line.
-const THINNEST_PICTURE = 72_000;
 
 function shownText(typed, { font = '' }) {
   const spaced = withPlainSpaces(typed);
   return withoutPrivateUse(isSymbolFont(font) ? asPrivateUse(spaced) : spaced, font);
 }
-
-const equationIn = (drawing) =>
-  descendantsOf(drawing, 'OLEObject').find((object) =>
-    /equation|math/i.test(attributeOf(object, 'ProgID'))
-  );
-
-function standInFor(drawing) {
-  if (equationIn(drawing)) return EQUATION;
-  const [extent] = descendantsOf(drawing, 'extent');
-  return ['cx', 'cy'].some((side) => attributeOf(extent, side) < THINNEST_PICTURE) ? '' : PICTURE;
-}
-
-const floats = (drawing) =>
-  childrenOf(drawing).some(
-    (child) => child.localName === 'anchor' || /position:absolute/.test(attributeOf(child, 'style'))
-  );
 
 /** How a formula is written depends on the text that touches it: 2½, ½mv². */
 function lineOf(parts) {
@@ -58,7 +41,7 @@ function lineOf(parts) {
  * The lines of one paragraph, and the text boxes that are anchored in it.
  * @returns {{ lines: import('../styledText.js').Line[], textBoxes: Element[] }}
  */
-export function readParagraph(paragraph, { formatting, numbering, embeddedFormula }) {
+export function readParagraph(paragraph, { formatting, numbering, embeddedFormula, onRing }) {
   const { format: inherited, list } = formatting.ofParagraph(paragraph);
   const lines = [[]];
   const textBoxes = [];
@@ -75,6 +58,7 @@ export function readParagraph(paragraph, { formatting, numbering, embeddedFormul
   }
 
   function addDrawing(drawing) {
+    if (isRing(drawing)) onRing();
     const boxes = descendantsOf(drawing, 'txbxContent');
     // Several boxes in one drawing are the labels of a diagram.
     if (boxes.length === 1 && descendantsOf(drawing, 'blip').length === 0) textBoxes.push(boxes[0]);

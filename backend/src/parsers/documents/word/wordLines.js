@@ -72,16 +72,21 @@ function blockLines(element, context) {
   return [...lines, ...boxed.map((line) => ({ ...line, boxed: true }))];
 }
 
-/** @returns {import('../styledText.js').Line[]} */
+/**
+ * @returns {{ lines: import('../styledText.js').Line[],
+ *   notices: import('../../shapes.js').Phrase[] }}
+ */
 export function wordLines(bytes) {
   const { part, linksOf, formulasBy } = openParts(bytes);
   const body = childAt(part('document.xml') ?? part('document2.xml'), 'body');
   if (!body) throw new Refusal('documents:refusal.damaged');
   const links = ['document2.xml', 'document.xml'].flatMap(linksOf);
+  let rings = 0;
   const context = {
     formatting: new Formatting(part('styles.xml')),
     numbering: new Numbering(part('numbering.xml')),
     embeddedFormula: formulasBy(links),
+    onRing: () => (rings += 1),
   };
   const marginLines = (name) =>
     blockLines(part(name), { ...context, embeddedFormula: formulasBy(linksOf(name)) });
@@ -102,5 +107,6 @@ export function wordLines(bytes) {
     if (section) page += 1;
     return placed;
   });
-  return withHandWrapping(closeGaps(lines));
+  const notices = rings > 0 ? [{ key: 'documents:notice.ringsNotRead' }] : [];
+  return { lines: withHandWrapping(closeGaps(lines)), notices };
 }
