@@ -42,6 +42,11 @@ describe('GIFT', () => {
       '[html]<p>10<sup>6</sup>?</p>{=<b>big</b> ~small}',
       { text: '10⁶?', options: ['big', 'small'] },
     ],
+    ['Which? {~x~=y~z}', { options: ['x', 'y', 'z'], key: { accept: ['B'] } }],
+    ['Which? {~(a) x =(b) y}', { options: ['x', 'y'] }],
+    ['Who? {~A. Smith =B. Jones ~G. Brown}', { options: ['A. Smith', 'B. Jones', 'G. Brown'] }],
+    ['Which? {~(a) only =(b) and (c)}', { options: ['(a) only', '(b) and (c)'] }],
+    ['Which? {~a.size =b.size}', { options: ['a.size', 'b.size'] }],
     ['Which? {~x ~y}', { key: null }],
     ['Solve it {\n~x = 1\n=x = 2\n}', { options: ['x = 1', 'x = 2'], key: { accept: ['B'] } }],
   ])('%j', async (typed, question) => {
@@ -98,7 +103,19 @@ test('Moodle XML: choice questions import as plain text, with points and tags', 
   expect([flags[0], noticed]).toEqual([['picture'], ['otherType']]);
 });
 
+test('a symbol that was lost before the text was saved is flagged, not refused', async () => {
+  const { texts, flags } = await read('1. Which sign is \uFFFD here?\n*A. a plus\nB. a minus');
+  expect([texts, flags]).toEqual([['Which sign is [?] here?'], [['symbol']]]);
+});
+
 describe('tables', () => {
+  test('where options repeat their labels, mistyped ones go too', async () => {
+    const { options } = await read(
+      'Question;A;B;C\nOne?;a.x;b.y;c.z\nTwo?;1. x;2. y;3. z\nThree?;A x;B,y;z\nFour?;A) x;B) y;B) z'
+    );
+    expect(options).toEqual(Array(4).fill(['x', 'y', 'z']));
+  });
+
   test('Kahoot: the header is below a title, and keys are numbers', async () => {
     const header = [
       '',

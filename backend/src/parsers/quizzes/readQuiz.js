@@ -2,7 +2,7 @@ import { readDocument } from '../documents/readDocument.js';
 import { decodeText } from '../files/decodeText.js';
 import { fileType } from '../files/fileType.js';
 import { finishQuiz } from './finishQuiz.js';
-import { textFormatOf } from './formats/textFormat.js';
+import { mayHaveCells, textFormatOf } from './formats/textFormat.js';
 import { recognisePaper } from './paper/recognisePaper.js';
 import { refusal } from './phrases.js';
 
@@ -12,9 +12,12 @@ async function readDraft(bytes, options) {
   const format = text === null ? type : textFormatOf(text);
   if (format === 'moodleXml') return (await import('./formats/moodleXml.js')).readMoodleXml(text);
   if (format === 'gift') return (await import('./formats/gift.js')).readGift(text);
-  if (format === 'workbook' || format === 'table') {
-    const { readQuestionTable } = await import('./formats/questionTable.js');
-    return readQuestionTable(bytes, { ...options, type });
+  const isSheet = format === 'workbook' || format === 'table';
+  if (isSheet || (text !== null && mayHaveCells(text))) {
+    const { readSheets } = await import('./formats/sheets/readSheets.js');
+    const draft = await readSheets(bytes, { ...options, type }, { text, isSheet });
+    if (draft) return draft;
+    if (isSheet) throw refusal('noQuestionColumns');
   }
 
   const { lines, notices } = await readDocument(bytes, type, options.encoding);

@@ -31,7 +31,7 @@ async function checkWorkbookSize(bytes, limit) {
   checkRows(sizes[0]?.rows ?? 0, limit);
 }
 
-async function readAnyType(bytes, { encoding, type, rowLimit }) {
+async function readAnyType(bytes, { encoding, type, rowLimit, allowsLostSymbols }) {
   type ??= await fileType(bytes);
   const limit = rowLimit ?? { limit: LONGEST_KEY, refusal: 'tables:tooManyRows' };
   if (type === 'workbook') {
@@ -40,6 +40,7 @@ async function readAnyType(bytes, { encoding, type, rowLimit }) {
   }
   if (type !== 'text') throw new Refusal(`tables:${NOT_A_TABLE[type] ?? 'isDocument'}`);
   const text = decodeText(bytes, encoding);
+  if (!allowsLostSymbols && text.includes('\uFFFD')) throw new Refusal('tables:garbledText');
   if (/^\s*</.test(text)) {
     if (XML_WORKBOOK.test(text)) return readWorkbook(text.trim());
     if (HTML_TABLE.test(text)) return [{ name: '', rows: await readHtml(text) }];
@@ -54,6 +55,7 @@ async function readAnyType(bytes, { encoding, type, rowLimit }) {
  * @param {string} [options.encoding]
  * @param {string} [options.type] The result of `fileType`, when the caller already has it.
  * @param {{ limit: number, refusal: string }} [options.rowLimit] Stops a far longer file early.
+ * @param {boolean} [options.allowsLostSymbols] A question is flagged for one, but a name is not.
  * @returns {Promise<Table[]>} The tables that hold anything; at least one.
  */
 export async function readTables(bytes, options = {}) {

@@ -1,6 +1,7 @@
 import { excerpt, notice } from '../phrases.js';
 import { readTag, takeTags } from '../tags.js';
 import { htmlText } from './htmlText.js';
+import { withoutOwnLabels } from './ownLabels.js';
 import { weightedKey } from './weightedKey.js';
 
 const ESCAPED = '~=#{}:\\n';
@@ -42,7 +43,9 @@ function itemsOf(text) {
   return items.filter((found) => found.text);
 }
 
-function choicesOf(answers) {
+function choicesOf(typed) {
+  // Moodle also takes `~=` for the right option.
+  const answers = /^[ \t]*=/m.test(typed) ? typed : typed.replaceAll('~=', '=');
   const verdict = /^(?:(T|TRUE)|F|FALSE)\s*(?:#|$)/i.exec(answers);
   if (verdict)
     return [
@@ -102,7 +105,7 @@ export function readGift(text) {
     .flatMap(({ question }, at) => (question ? { ...question, position: at + 1 } : []));
   return {
     format: 'gift',
-    versions: [{ code: '', questions }],
+    versions: [{ code: '', questions: withoutOwnLabels(questions) }],
     notices: items.flatMap(({ skipped }) => skipped ?? []),
   };
 }

@@ -3,6 +3,7 @@ import { attributeOf, childAt, childrenOf, parseXml } from '../../documents/xml.
 import { excerpt, notice } from '../phrases.js';
 import { readPoints, readTag, takeTags } from '../tags.js';
 import { htmlText } from './htmlText.js';
+import { withoutOwnLabels } from './ownLabels.js';
 import { weightedKey } from './weightedKey.js';
 
 const contentAt = (element, ...path) => childAt(element, ...path)?.textContent.trim() ?? '';
@@ -67,5 +68,9 @@ export function readMoodleXml(text) {
       );
     }
   }
-  return { format: 'moodleXml', versions: [{ code: '', questions }], notices };
+  return {
+    format: 'moodleXml',
+    versions: [{ code: '', questions: withoutOwnLabels(questions) }],
+    notices,
+  };
 }

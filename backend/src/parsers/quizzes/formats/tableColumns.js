@@ -1,41 +1,113 @@
 import { fold } from '@quizgauge/common/text.js';
+import { anyOf } from '../paper/patterns.js';
 
-const HEADER_ROWS = 30;
-const OPTION =
-  /^(?:(?:option|answer|choice|opt|ans|dap an|phuong an|lua chon|(?:cau )?tra loi|pa|cau) ?([a-j]|10|[1-9])\b|([a-j])$)/;
+export const HEADER_ROWS = 30;
+export const WIDEST_TABLE = 100;
+
+/** A name's words may be run together, as in `cauhoi`. */
+const named = (...names) => new RegExp(anyOf(...names).replaceAll(' ', ' ?'));
+
+const LABEL = String.raw`([a-j]|10|\d)\b`;
+const OPTION_WORD = anyOf(
+  '(?:answer )?(?:option|choice)|answer|alternative|opt?|ans',
+  '(?:noi dung )?(?:dap an|phuong an|lua chon|(?:cau )?tra loi)|pa|da|cau'
+);
+const OPTION = named(`^${OPTION_WORD} ${LABEL}`, `^(?:options|choices) ${LABEL}$`, '^([a-j])$');
+const ONLY_OPTION = named(`^${OPTION_WORD} ${LABEL}$`);
+
 // In the order they are tried: "Question type" and "Correct answer" start like other columns.
-const ROLES = [
-  ['type', /^(?:question type|type|loai|dang)\b/],
-  ['ignored', /^(?:question (?:no|number|id)|answer explanation|ma cau|cau (?:hoi )?so)\b|^cau$/],
-  [
-    'key',
-    /^(?:correct|right|key\b|answers?$|ans$|answer key|dap an|(?:cau tra loi|phuong an|lua chon) dung|da$)/,
-  ],
-  ['text', /^(?:questions?|stem|prompt|cau hoi|noi dung|de bai)(?:text)?\b/],
-  ['clos', /^(?:clos?|los?|cdr|l o|(?:course )?(?:learning )?outcomes?|chuan dau ra)$/],
-  ['points', /^(?:points?|marks?|score|(?:so )?diem)$/],
-  ['version', /^(?:version|ma de)\b/],
-];
+const ROLES = Object.entries({
+  type: named(String.raw`^(?:question type|type|loai|dang)\b`),
+  picture: named('^(?:question )?(?:image|hinh)'),
+  ignored: named(
+    String.raw`^(?:\w+\s){0,2}(?:feedback|explanation|rationale|giai thich|image|level|difficulty)\b`,
+    String.raw`^(?:question (?:serial|no|num|number|id)|ma cau|cau (?:hoi )?so|s?tt)\b|^cau$`,
+    '^(?:muc do|do kho|chuong|nhom|phan|group|section|set|grade|category|topic)',
+    '^(?:your|my|student|user|given|chosen|selected|response$)'
+  ),
+  wrong: named(
+    '^(?:incorrect|wrong|distract[oe]r|false answer)',
+    String.raw`^${OPTION_WORD} (?:sai|nhieu)`
+  ),
+  // `Is correct 1`, `Answer A correct`
+  verdict: named(
+    String.raw`^(?:is )?correct (?:${OPTION_WORD} )?${LABEL}$`,
+    `^(?:is )?${OPTION_WORD} ${LABEL} (?:is )?correct$`
+  ),
+  option: OPTION,
+  key: named(
+    String.raw`^(?:(?:is |optional choose (?:the )?)?correct|right(?:\b|ans)|key\b|true answer)`,
+    '^(?:ans(?:wer)?(?: (?:key.*|index|letter|number|no))?|da|dung(?: sai)?)$',
+    `^(?:dap an|${OPTION_WORD} dung)`
+  ),
+  // One column for all the options.
+  list: named(
+    `^(?:cac |possible )?${OPTION_WORD}s?(?: (?:text|list|json|tra loi|a (?:b c )?[de]|.*separated.*))?$`
+  ),
+  text: named(
+    String.raw`^(?:questions?|ques|stem|prompt|cau hoi|noi dung|de bai)(?:text|cauhoi)?\b`
+  ),
+  clos: named(
+    String.raw`^(?:clos?|los?|cdr|l\so|(?:course )?(?:learning )?outcomes?|chuan dau ra)$`
+  ),
+  points: named('^(?:points?|marks?|score|(?:so )?diem)$'),
+  version: named(String.raw`^(?:version|ma de)\b`),
+});
 
+const wordsOf = (cell) =>
+  fold(cell.slice(0, 100).replace(/(?<=\p{Ll})(?=\p{Lu})/gu, ' '))
+    .replace(/#$/, ' no')
+    .replace(/[^a-z\d]+/g, ' ')
+    .replace(/^\d (?=[a-z]{3})/, '')
+    .trim();
+
+/** `a` and `1` are place 0. */
+export const placeOf = (label) => (/\d/.test(label) ? label - 1 : parseInt(label, 36) - 10);
+
+/** The `b` of a cell that names an option's column, as `Option B` and `option_b` do. */
+export const optionNamedBy = (cell) => ONLY_OPTION.exec(wordsOf(cell))?.[1];
+
+/**
+ * @typedef {object} Columns Beside these, the first column of each role, under the role's name.
+ * @property {number[]} options By the place that each one's heading gives it.
+ * @property {Record<string, number[]>} all Every column of each role.
+ * @property {boolean} fromZero The headings suggest that options are counted from 0.
+ */
+
+/** `Answers` and `Correct` mean different things beside different columns. */
+function answerColumns(columns, names) {
+  const { key: keys, option: options } = columns.all;
+  const answers = names.indexOf('answers');
+  const hasOptions = hasOptionColumns(columns);
+  if (keys.length === 0)
+    return answers >= 0 && (hasOptions || columns.list < answers) ? { key: answers } : {};
+  if (hasOptions)
+    return keys.length === options.length ? { all: { ...columns.all, verdict: keys } } : {};
+  const lists =
+    keys.length > 1 && !('list' in columns) && /^(?:answer|dap an)$/.test(names[keys[0]]);
+  return lists ? { list: keys[0], key: keys[1] } : {};
+}
+
+/** @returns {Columns} */
 export function columnsOf(row) {
-  const columns = { options: [] };
-  for (const [index, cell] of row.slice(0, 100).entries()) {
-    const name = fold(cell.slice(0, 100))
-      .replace(/[^a-z\d]+/g, ' ')
-      .trim();
+  const names = row.slice(0, WIDEST_TABLE).map(wordsOf);
+  const labels = names.map((name) => OPTION.exec(name)?.slice(1).find(Boolean));
+  const shift = labels.includes('0') ? 1 : 0;
+  const columns = { options: [], all: Object.fromEntries(ROLES.map(([role]) => [role, []])) };
+  for (const [index, name] of names.entries()) {
     const role = ROLES.find(([, pattern]) => pattern.test(name))?.[0];
-    const label = OPTION.exec(name)?.slice(1).find(Boolean);
+    if (!role) continue;
+    columns[role] ??= index;
+    columns.all[role].push(index);
     // The key names an option by its heading, wherever that column stands.
-    if (label) columns.options[(Number(label) || label.charCodeAt(0) - 96) - 1] ??= index;
-    else if (role) columns[role] ??= index;
+    if (role === 'option') columns.options[placeOf(labels[index]) + shift] ??= index;
   }
-  return { ...columns, options: [...columns.options] };
+  return {
+    ...columns,
+    ...answerColumns(columns, names),
+    options: [...columns.options],
+    fromZero: shift > 0 || /index|idx|\b0\b/.test(names[columns.key] ?? ''),
+  };
 }
 
 export const hasOptionColumns = ({ options }) => options.filter(Number.isInteger).length >= 2;
-
-/** Finds a question table's header, and each of its columns by name. */
-export function findHeader(rows) {
-  const headers = rows.slice(0, HEADER_ROWS).map((row, at) => ({ at, columns: columnsOf(row) }));
-  return headers.find(({ columns }) => columns.text !== undefined && hasOptionColumns(columns));
-}

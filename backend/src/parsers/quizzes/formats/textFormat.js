@@ -1,8 +1,21 @@
-import { findHeader } from './tableColumns.js';
+import { columnsOf, hasOptionColumns, HEADER_ROWS } from './tableColumns.js';
 
 const OPENING = 200_000;
 // An answer block as GIFT has it, but not `{ case 0:` or `{~x}` in a question about code.
 const GIFT_ANSWERS = /\{\s*(?:[=~][^{}]{0,4000}?[=~]|(?:T|F|TRUE|FALSE)\s*[}#])/g;
+
+const SEPARATOR = /[,;\t|]/;
+
+/** Only its cells can tell whether such a text is a table. */
+export function mayHaveCells(whole) {
+  const text = whole.slice(0, OPENING).trim();
+  return text.split(SEPARATOR).length > text.split(/[\r\n]+/).length / 5;
+}
+
+function isTableHeader(line) {
+  const columns = columnsOf(line.split(SEPARATOR));
+  return columns.text !== undefined && hasOptionColumns(columns);
+}
 
 /**
  * What a text holds, whatever its file is called.
@@ -16,6 +29,6 @@ export function textFormatOf(whole) {
   const optionSets = count(/^\*?[Bb][.)]/);
   const giftItems = Math.max(text.match(GIFT_ANSWERS)?.length ?? 0, count(/^::.{0,300}::/));
   if (giftItems > optionSets) return 'gift';
-  if (findHeader(lines.slice(0, 30).map((line) => line.split(/[,;\t|]/)))) return 'table';
+  if (lines.slice(0, HEADER_ROWS).some(isTableHeader)) return 'table';
   return count(/^ANSWER:/) > 2 * count(/^(?:câu |question )?\d+[.:)]/i) ? 'aiken' : 'text';
 }

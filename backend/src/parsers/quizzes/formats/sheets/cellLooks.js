@@ -1,0 +1,75 @@
+// SheetJS reads no fonts, so these come from the .xlsx itself.
+import { strFromU8, unzipSync } from 'fflate';
+import { hueOf } from '../../../documents/styledText.js';
+import { isOn } from '../../../documents/word/formatting.js';
+import { attributeOf, childAt, childrenOf, parseXml, valueAt } from '../../../documents/xml.js';
+import { WIDEST_TABLE } from '../tableColumns.js';
+
+const FILLED_CELL = /<c (?:[^<>]{0,100} )?r="([A-Z]{1,2})(\d{1,4})"[^<>/]{0,100}>/g;
+// Black and white, in a theme and in the old palette.
+const NEUTRAL = { theme: ['0', '1'], indexed: ['0', '1', '8', '9', '63', '64', '65'] };
+
+function colourOf(colour, nameOf) {
+  const rgb = attributeOf(colour, 'rgb')?.slice(-6);
+  if (rgb) return nameOf(rgb);
+  const [kind, neutral] = Object.entries(NEUTRAL).find(([name]) => attributeOf(colour, name)) ?? [];
+  return kind && !neutral.includes(attributeOf(colour, kind))
+    ? kind + attributeOf(colour, kind)
+    : null;
+}
+
+function lookOf(font, fill) {
+  const has = (name) => Boolean(childAt(font, name)) && isOn(valueAt(font, name));
+  const pattern = childAt(fill, 'patternFill');
+  const shade =
+    attributeOf(pattern, 'patternType') === 'solid' ? childAt(pattern, 'fgColor') : null;
+  return {
+    bold: has('b'),
+    italic: has('i'),
+    underline: has('u'),
+    colour: colourOf(childAt(font, 'color'), hueOf),
+    // A fill may be too pale to have a hue. Only greys are no mark.
+    highlight: colourOf(shade, (rgb) => (/^(..)\1\1$/.test(rgb) ? null : rgb)),
+  };
+}
+
+function looksIn(styles) {
+  const [fonts, fills, formats] = ['fonts', 'fills', 'cellXfs'].map((name) =>
+    childrenOf(childAt(styles, name))
+  );
+  return formats.map((format) =>
+    lookOf(fonts[attributeOf(format, 'fontId')], fills[attributeOf(format, 'fillId')])
+  );
+}
+
+function looksOfCells(worksheet, looks) {
+  const rows = [];
+  for (const [tag, letters, row] of worksheet.matchAll(FILLED_CELL)) {
+    const column = [...letters].reduce((sum, letter) => 26 * sum + parseInt(letter, 36) - 9, 0) - 1;
+    if (column < WIDEST_TABLE)
+      (rows[row - 1] ??= [])[column] = looks[/ s="(\d+)"/.exec(tag)?.[1] ?? 0];
+  }
+  return rows;
+}
+
+/**
+ * Gives each worksheet the `looks` of its cells, as a Style for each row and column. Those of any
+ * other kind of workbook, or of one whose styles are damaged, stay without.
+ * @param {import('../../../tables/readTables.js').Table[]} tables
+ */
+export function withCellLooks(tables, bytes) {
+  try {
+    const files = unzipSync(bytes, { filter: ({ name }) => /^xl\/.*\.(?:xml|rels)$/.test(name) });
+    const part = (name) => strFromU8(files[`xl/${name.replace(/^\/xl\//, '')}`]);
+    const looks = looksIn(parseXml(part('styles.xml')));
+    const sheets = childrenOf(childAt(parseXml(part('workbook.xml')), 'sheets'));
+    const links = childrenOf(parseXml(part('_rels/workbook.xml.rels')));
+    return tables.map((table) => {
+      const sheet = sheets.find((found) => attributeOf(found, 'name').normalize() === table.name);
+      const link = links.find((found) => attributeOf(found, 'Id') === attributeOf(sheet, 'id'));
+      return { ...table, looks: looksOfCells(part(attributeOf(link, 'Target')), looks) };
+    });
+  } catch {
+    return tables;
+  }
+}
