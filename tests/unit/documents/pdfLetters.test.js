@@ -1,7 +1,7 @@
 import { expect, test } from 'vitest';
 import { describeFont } from '../../../backend/src/parsers/documents/pdf/fonts.js';
 import { withLostSpaces } from '../../../backend/src/parsers/documents/pdf/letters.js';
-import { pdfOf } from '../../support/examPapers.js';
+import { pdfOf, textOf as pasted } from '../../support/examPapers.js';
 import { read } from './reading.js';
 
 const glyph = (unicode, originalCharCode = unicode.charCodeAt(0), width = 500) => ({
@@ -10,14 +10,22 @@ const glyph = (unicode, originalCharCode = unicode.charCodeAt(0), width = 500) =
   width,
 });
 
-/** An OpenType file with nothing but the name of its family. */
+const words = (...numbers) => Buffer.from(new Uint16Array(numbers).buffer).swap16();
+
+/** An OpenType file with nothing but these tables. */
+function fileOf(tables) {
+  const entries = Object.entries(tables);
+  let end = 12 + 16 * entries.length;
+  const index = entries.flatMap(([tag, { length }]) => {
+    end += length;
+    return [Buffer.from(tag), words(0, 0, 0, end - length, 0, length)];
+  });
+  return Buffer.concat([words(1, 0, entries.length, 0, 0, 0), ...index, ...Object.values(tables)]);
+}
+
 function fontFile(family) {
-  const words = (...numbers) => Buffer.from(new Uint16Array(numbers).buffer).swap16();
   const name = Buffer.from(family, 'utf16le').swap16();
-  return Buffer.concat([
-    ...[words(1, 0, 1, 0, 0, 0), Buffer.from('name'), words(0, 0, 0, 28, 0, 18 + name.length)],
-    ...[words(0, 1, 18), words(3, 1, 0x409, 1, name.length, 0), name],
-  ]);
+  return fileOf({ name: Buffer.concat([words(0, 1, 18, 3, 1, 0x409, 1, name.length, 0), name]) });
 }
 
 test.each([
@@ -39,6 +47,9 @@ test.each([
   ['Type3', glyph('\x1C'), 'fi'],
   ['Dingbats', glyph('3'), '✓'],
   ['Roboto-Regular', glyph('\0', 167, 568), 'fl'],
+  ['BAAAAA+SourceSansPro-Regular', glyph('\0', 124, 594), 'ft'],
+  ['FontAwesome6Free-Solid', glyph('×'), '✗'],
+  ['FontAwesome6Free-Solid', glyph('⌃'), ''],
   ['Times New Roman', glyph('ƣ', 250), 'ư'],
   ['CMR10', glyph('X'), 'X'],
 ])('a sign of %s is known by its code', (name, sign, text) => {
@@ -113,4 +124,56 @@ test("the spread letters of TeX's listings are words", async () => {
   const named = pdfOf(['1. What prints?', code, 'A. x', 'B. y']).toString('latin1');
   const paper = Buffer.from(named.replaceAll('Inter400Regular', 'ABCDEF+SFRM1095'), 'latin1');
   expect((await read(paper)).texts).toEqual(['What prints?\nprintf it']);
+});
+
+test.each([
+  ['VnNimbusRomanNo9L', 'uni1EC7', 'ª', 'ệ'],
+  ['VnNimbusRomanNo9L', 'ygrave', '˝', 'ỳ'],
+  ['VNR12', 'Ohornhookabove', '–', 'Ở'],
+  ['VNR12', 'abrevedotbelow', '∞', 'ặ'],
+  ['VNR12', 'yacute', '˛', 'ý'],
+  ['VNR12', 'dcroat', '\0', 'đ'],
+  ['CMR10', 'ff', '↵', 'ff'],
+  ['CMMI10', 'theta', '✓', 'θ'],
+  ['CMSY10', 'element', '2', '∈'],
+  ['CMEX10', 'summationdisplay', 'X', '∑'],
+])('after a Mac saved it again, a glyph of %s is known as %s', (name, own, saved, text) => {
+  const differences = Object.assign([], { 33: own });
+  expect(describeFont({ name, widths: { 33: 500 }, differences }).textOf(glyph(saved, 33))).toBe(
+    text
+  );
+});
+
+test('elsewhere only the name of a Vietnamese letter counts for more than the PDF', () => {
+  const { textOf } = describeFont({ name: 'Serif', differences: ['dmacron', 'Dslash', 'ntilde'] });
+  expect([glyph('ñ', 0), glyph('ð', 1), glyph('ủ', 2)].map(textOf).join('')).toBe('đĐủ');
+});
+
+test.each([
+  [[31, 105, 187, 110], 'điện'],
+  [[176, 177], '°±'],
+])("TeX's bitmaps %j are Vietnamese only in a font of letters", (codes, text) => {
+  const differences = [];
+  for (const code of codes) differences[code] = `a${code}`;
+  const { textOf } = describeFont({ name: 'Type3', differences });
+  expect(codes.map((code) => textOf(glyph(String.fromCharCode(code)))).join('')).toBe(text);
+});
+
+test('ticks and crosses that a Mac left unnamed are known by their outlines', () => {
+  const data = fileOf({
+    cmap: words(0, 1, 3, 1, 0, 12, 4, 24, 0, 2, 0, 0, 0, 0xe002, 0, 0xe000, -0xe000, 0),
+    loca: words(0, 5, 10),
+    glyf: words(1, 121, 14, 1671, 1202, 1, 0, -256, 1792, 1280, 1, 110, -18, 1298, 1170),
+  });
+  const { textOf } = describeFont({ name: 'AAAAAE+FontAwesome', data });
+  const icons = [...'\uE000\uE001\uE002'].map((fontChar, at) => ({
+    ...glyph('!"#'[at]),
+    fontChar,
+  }));
+  expect(icons.map(textOf)).toEqual(['✓', '', '✗']);
+});
+
+test('pasted text keeps the signs that can only be those of Symbol', async () => {
+  const paper = pasted(['1. Is x \uF02B 1 \uF03D \uF02D2 in \uF0A1?', 'A. yes', 'B. no']);
+  expect((await read(paper)).texts).toEqual(['Is x + 1 = −2 in [?]?']);
 });

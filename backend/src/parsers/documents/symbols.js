@@ -47,6 +47,10 @@ const SYMBOL_HIGH =
 // Adobe's own places, from U+F8E5, for the pieces of Symbol's long arrows and tall brackets.
 const ADOBE_PIECES = '‾⏐⎯®©™⎛⎜⎝⎡⎢⎣⎧⎨⎩⎪⎮⎞⎟⎠⎤⎥⎦⎫⎬⎭';
 
+const fromSymbol = (code) => (code >= 0xa0 ? SYMBOL_HIGH[code - 0xa0] : SYMBOL_LOW[code - 0x20]);
+// Pasted text has lost its fonts, but papers use the codes of these signs in no other.
+const SURELY_SYMBOL = /[()[\]{}+−±×⋅=≠≡≈<>≥∈∉⊂∩∪∅⊥∀∃⇒⇔→°•∑ΔΩαβγδε]/;
+
 const byCode = (from, to) => {
   const signs = pairs(from, to);
   return (code) => signs.get(String.fromCharCode(code));
@@ -63,11 +67,12 @@ const SYMBOL_FONTS = [
     /mt[ -]?extra/i,
     byCode('¡¢£¤¥UIVPKLMahlmogurv$µ¶·', 'ℝℤℂℚℕ∪∩△∥…⋯⋮↦ℏℓ∓∘·⎯\u20D7\u20D7' + '\u0302'.repeat(4)),
   ],
-  [/symbol/i, (code) => (code >= 0xa0 ? SYMBOL_HIGH[code - 0xa0] : SYMBOL_LOW[code - 0x20])],
+  [/symbol/i, fromSymbol],
+  [/^$/, (code) => fromSymbol(code)?.match(SURELY_SYMBOL)?.[0]],
 ];
 
 // The ticks, crosses and boxes of web pages.
-const FONT_AWESOME = pairs(
+export const FONT_AWESOME = pairs(
   '\uF00C\uF058\uF05D\uF00D\uF057\uF05C\uF046\uF14A\uF096\uF10C\uF1DB\uF192\uF054',
   '✓✓✓✗✗✗☑☑☐○○◉›'
 );

@@ -41,6 +41,7 @@ export function describeFont({
   data,
   composite,
   widths,
+  differences = [],
 }) {
   const own = data?.length ? readOpenType(data) : {};
   const font = (ANONYMOUS_NAME.test(name) && own.family) || name;
@@ -49,6 +50,8 @@ export function describeFont({
     textOf: letterReader(font, {
       numbered: composite,
       recoded: !composite && widths?.[33] > 0 && !widths[32],
+      names: differences,
+      boundsOf: own.boundsOf,
     }),
     face: {
       font,

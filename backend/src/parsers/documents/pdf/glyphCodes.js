@@ -57,6 +57,14 @@ export const TEX_FONTS = [
   [/^Type3$/, fromCodes({ 16: '“”', 21: '–—', 27: 'ﬀﬁﬂﬃﬄ', 136: '•' })],
 ];
 
+const [A_TO_I, I_TO_Y] = ['àáãảạâầấẫẩậăằắẵẳặèéẽẻẹêềếễểệìíĩỉ', 'ịòóõỏọôồốỗổộơờớỡởợùúũủụưừứữửựỳýỹ'];
+
+/** The T5 encoding. */
+export const TEX_VIETNAMESE = fromCodes({
+  26: 'ỶỷỴỵĐđ',
+  128: A_TO_I.toUpperCase() + A_TO_I + I_TO_Y.toUpperCase() + I_TO_Y,
+});
+
 const TONES = ['\u0301', '\u0300', '\u0309', '\u0303'];
 const withTones = (accent) => TONES.map((tone) => accent + tone);
 // For small letters, and for capitals.
@@ -98,8 +106,19 @@ export const CAMBRIA_MATH = fromCodes({
  * a PDF gives them, in thousandths of an em.
  */
 export const LIGATURES = new Map([
+  ['Roboto-Light', { 537: 'fi', 544: 'fl' }],
   ['Roboto-Regular', { 554: 'fi', 568: 'fl' }],
-  ['Calibri', { 557: 'ti', 612: 'tf' }],
+  ['Roboto-Italic', { 542: 'fi', 556: 'fl' }],
+  ['Roboto-Medium', { 582: 'fi', 592: 'fl' }],
+  ['Roboto-Bold', { 608: 'fi', 613: 'fl' }],
+  ['Lato-Regular', { 570: 'fi', 594: 'fl' }],
+  ['Lato-Bold', { 601: 'fi', 617: 'fl' }],
+  ['SourceSansPro-Regular', { 577: 'ff', 594: 'ft' }],
+  ['SourceSansPro-Italic', { 549: 'ff', 561: 'ft' }],
+  ['SourceSansPro-Bold', { 657: 'ff', 688: 'ft' }],
+  ['Calibri', { 557: 'ti', 612: 'tf', 616: 'ft', 634: 'tt', 856: 'tti' }],
+  ['Calibri-Italic', { 557: 'ti', 612: 'tf', 611: 'ft', 634: 'tt', 856: 'tti' }],
+  ['Calibri-Bold', { 585: 'ti', 633: 'tf', 636: 'ft', 656: 'tt', 895: 'tti' }],
   ['Aptos', { 603: 'ff' }],
   ['Aptos-Bold', { 670: 'ff' }],
 ]);

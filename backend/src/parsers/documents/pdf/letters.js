@@ -8,7 +8,10 @@ import {
   LIGATURES,
   TEX_FONTS,
   TEX_SYMBOLS,
+  TEX_VIETNAMESE,
 } from './glyphCodes.js';
+import { fromName } from './glyphNames.js';
+import { iconText } from './icons.js';
 
 /** Which character a glyph is, where the PDF does not say or says it wrongly. */
 
@@ -28,6 +31,12 @@ function fromTex({ unicode, originalCharCode: code }, font) {
   if (unicode !== String.fromCharCode(code)) return undefined;
   return TEX_FONTS.find(([name]) => name.test(font))?.[1].get(code);
 }
+
+/** pdfTeX names a bitmap by its code. Small letters, and others from 160 to 187, are Vietnamese. */
+const isVietnameseBitmap = (names) =>
+  [/^a1(?:04|10|17)$/, /^a1(?:[67]\d|8[0-7])$/].every((codes) =>
+    names.some((name) => codes.test(name))
+  );
 
 /**
  * Where accents were typed apart from their letters, Word saves each accent as a space, and each
@@ -50,16 +59,15 @@ function fromCambriaMath({ unicode, width, originalCharCode: code }) {
 function recovered(glyph, font, numbered) {
   if (numbered && /cambria ?math/i.test(font)) return fromCambriaMath(glyph);
   if (numbered) return /cambria/i.test(font) ? fromCambria(glyph) : undefined;
-  // TeX keeps ornaments at the codes of letters.
-  if (/awesome/i.test(font) && /^[a-z]$/i.test(glyph.unicode)) return '';
   // Only Symbol itself has signs such as + and × under their own names.
   if (isSymbolFont(font) && !/symbol/i.test(font)) return asPrivateUse(glyph.unicode);
   return fromTex(glyph, font);
 }
 
-function textOf(glyph, font, numbered) {
+function textOf(glyph, font, numbered, named) {
   if (numbered && glyph.originalCharCode === 0 && glyph.unicode === MISSING) return MISSING;
-  const text = recovered(glyph, font, numbered) ?? MISNAMED.get(glyph.unicode) ?? glyph.unicode;
+  const text =
+    named ?? recovered(glyph, font, numbered) ?? MISNAMED.get(glyph.unicode) ?? glyph.unicode;
   return withPlainSpaces(
     withoutPrivateUse(text.replace(/[\t\uF009]/g, ' '), font).replace(/\p{Cc}/gu, UNKNOWN_SYMBOL)
   ).replace(
@@ -75,16 +83,21 @@ function textOf(glyph, font, numbered) {
  * @param {boolean} codes.numbered They are the numbers of its glyphs.
  * @param {boolean} codes.recoded They count up from 33 as glyphs are first used, as on a Mac. A glyph
  *   that then goes by its code has no name.
+ * @param {string[]} codes.names What the font itself calls the glyph at each code.
+ * @param {(glyph: object) => number[]} [codes.boundsOf]
  * @returns {(glyph: object) => string} The text of one of pdf.js's glyphs.
  */
-export function letterReader(font, { numbered, recoded }) {
+export function letterReader(font, { numbered, recoded, names, boundsOf }) {
   const known = new Map();
   const ligatures = LIGATURES.get(font.replace(/^\w+\+/, ''));
+  const bitmaps = isVietnameseBitmap(names) ? TEX_VIETNAMESE : undefined;
   function read(glyph) {
     const { unicode, width, originalCharCode: code } = glyph;
+    if (/awesome/i.test(font)) return iconText(unicode, boundsOf?.(glyph));
     const isUnnamed = unicode === MISSING || (recoded && unicode === String.fromCharCode(code));
     if (isUnnamed && /cambria ?math/i.test(font)) return UNKNOWN_SYMBOL;
-    return (isUnnamed && ligatures?.[Math.round(width)]) || textOf(glyph, font, numbered);
+    const named = bitmaps?.get(code) ?? fromName(names[code] ?? '', recoded);
+    return (isUnnamed && ligatures?.[Math.round(width)]) || textOf(glyph, font, numbered, named);
   }
   return (glyph) => {
     const code = glyph.originalCharCode;
