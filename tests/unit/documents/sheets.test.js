@@ -57,6 +57,9 @@ describe('headers', () => {
     'Question,Answer Option 1,Answer Option 2,Answer Option 3,Answer Option 4,Answers',
     'Câu hỏi,Phương án,,,,Đáp án\n,A,B,C,D,',
     'Question,Options,,,,Answer',
+    'Question,Option,Option,Option,Option,Answer',
+    'Question,optionOne,optionTwo,optionThree,optionFour,answer_correct',
+    'Câu,A,B,C,D,Đáp án (A/B/C/D)',
     'Frage,A,B,C,D,Lösung',
     'Soal,Opsi 1,Opsi 2,Opsi 3,Opsi 4,Kunci',
     'Question,1,2,3,4,Key',
@@ -67,6 +70,12 @@ describe('headers', () => {
     'the numbers under %j are not the stems',
     (names) =>
       expectBank(table(`${names},A,B,C,D,Key`, (q) => [q.n, q.text, ...q.options, q.letter]))
+  );
+
+  test.each(['Answer (1-4)', 'Solution'])('digits under %j are the key', (name) =>
+    expectBank(
+      table(`Question,${name},A,B,C,D,Image`, (q) => [q.text, q.place + 1, ...q.options, 'NULL'])
+    )
   );
 
   test('without a header, a topic and an explanation are not options', () =>

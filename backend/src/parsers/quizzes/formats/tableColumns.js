@@ -21,7 +21,7 @@ const ROLES = Object.entries({
   picture: named('^(?:question )?(?:image|hinh)'),
   ignored: named(
     String.raw`^(?:\w+\s){0,2}(?:feedback|explanation|rationale|giai thich|image|level|difficulty)\b`,
-    String.raw`^(?:question (?:serial|no|num|number|id)|ma cau|cau (?:hoi )?so|s?tt)\b|^cau$`,
+    String.raw`^(?:question (?:serial|no|num|number|id)|ma cau|cau (?:hoi )?so|s?tt)\b`,
     '^(?:muc do|do kho|chuong|nhom|phan|group|section|set|grade|category|topic)',
     '^(?:your|my|student|user|given|chosen|selected|response$)'
   ),
@@ -37,12 +37,12 @@ const ROLES = Object.entries({
   option: OPTION,
   key: named(
     String.raw`^(?:(?:is |optional choose (?:the )?)?correct|right(?:\b|ans)|key\b|true answer)`,
-    '^(?:ans(?:wer)?(?: (?:key.*|index|letter|number|no))?|da|dung(?: sai)?)$',
+    '^(?:ans(?:wer)?(?: (?:key.*|index|letter|number|no|correct|option))?|da|dung(?: sai)?)$',
     `^(?:dap an|${OPTION_WORD} dung)`
   ),
   // One column for all the options.
   list: named(
-    `^(?:cac |possible )?${OPTION_WORD}s?(?: (?:text|list|json|tra loi|a (?:b c )?[de]|.*separated.*))?$`
+    `^(?!cau$)(?:cac |possible )?${OPTION_WORD}s?(?: (?:text|list|json|tra loi|.*separated.*))?$`
   ),
   text: named(
     String.raw`^(?:questions?|ques|stem|prompt|cau hoi|noi dung|de bai)(?:text|cauhoi)?\b`
@@ -54,12 +54,19 @@ const ROLES = Object.entries({
   version: named(String.raw`^(?:version|ma de)\b`),
 });
 
+// In `Answer (A/B/C/D)` and `Answer 0-3`, the first value labels no option.
+const RANGE = /\b([a01])\s?(?:[-–/,]|to|or)\s?(?:[b-j1-9]|based)\b.*/s;
+const NUMBER_WORDS = ['one', 'two', 'three', 'four', 'five', 'six'];
+const NUMBER_WORD = new RegExp(`(?<= )${anyOf(...NUMBER_WORDS)}$`);
+
 const wordsOf = (cell) =>
   fold(cell.slice(0, 100).replace(/(?<=\p{Ll})(?=\p{Lu})/gu, ' '))
     .replace(/#$/, ' no')
+    .replace(RANGE, (_, first) => (first === '0' ? 'index' : ''))
     .replace(/[^a-z\d]+/g, ' ')
     .replace(/^\d (?=[a-z]{3})/, '')
-    .trim();
+    .trim()
+    .replace(NUMBER_WORD, (word) => NUMBER_WORDS.indexOf(word) + 1);
 
 /** `a` and `1` are place 0. */
 export const placeOf = (label) => (/\d/.test(label) ? label - 1 : parseInt(label, 36) - 10);
@@ -106,7 +113,7 @@ export function columnsOf(row) {
     ...columns,
     ...answerColumns(columns, names),
     options: [...columns.options],
-    fromZero: shift > 0 || /index|idx|\b0\b/.test(names[columns.key] ?? ''),
+    fromZero: shift > 0 || /index|idx/.test(names[columns.key] ?? ''),
   };
 }
 

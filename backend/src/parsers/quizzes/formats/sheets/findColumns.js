@@ -11,6 +11,8 @@ import {
 
 const SAMPLE_ROWS = 200;
 const ASKS = /\?|[:…]$|__|\.{3}|^(?:wh(?:at|ich|o|y|en|ere)|how) |\s(?:is|are|là|nào|gì)$/iu;
+// Digits under any other name may be anything.
+const MAY_NAME_KEY = /^$|^label$|ans|correct|solution|result|kết quả/iu;
 export const ONLY_NUMBER = /^(?:(?:câu|question|q) ?)?\d+[.:)]?$/iu;
 
 /** In a column that has stems and options, an option has a letter before it or in it. */
@@ -81,7 +83,8 @@ function optionColumns(rows, candidates) {
 }
 
 /** Fills in by their content the columns that the header does not name. Null if they ask nothing. */
-function completed(body, columns, isHeaded) {
+function completed(body, names) {
+  const columns = columnsOf(names);
   const rows = body.filter(isFull);
   const text = stemColumn(body, columns);
   if (text === undefined) return null;
@@ -93,10 +96,11 @@ function completed(body, columns, isHeaded) {
     .map((column) => ({ column, kind: keyKind(rows, column, text) }));
   const plain = free.flatMap(({ column, kind }) => (column > text && !kind ? column : []));
   const options = isNamed ? columns.options : optionColumns(rows, plain);
-  const keys = free.filter((found) => found.kind && isSurelyKey(rows, found, options));
-  // Digits under a name that is not known may be anything.
+  const keys = free
+    .filter((found) => found.kind && isSurelyKey(rows, found, options))
+    .filter(({ column, kind }) => kind !== 'number' || MAY_NAME_KEY.test(names[column] ?? ''));
   const [sure, rival] =
-    ['text', 'letter', ...(isHeaded ? [] : ['number'])]
+    ['text', 'letter', 'number']
       .map((wanted) => keys.filter(({ kind }) => kind === wanted))
       .find(({ length }) => length > 0) ?? [];
   const key = columns.key ?? (rival ? undefined : sure?.column);
@@ -142,7 +146,7 @@ function byHeader({ rows, delimited }) {
     // A sentence with commas may read like a header.
     const isEven = countOf(body, ({ length }) => length >= names.length) > 0.7 * body.length;
     const isPlain = 'text' in named && hasOptionColumns(named);
-    const columns = (isPlain || isEven || !delimited) && completed(body, named, true);
+    const columns = (isPlain || isEven || !delimited) && completed(body, names);
     if (columns) return { names, start, columns };
   }
   return null;
@@ -163,7 +167,7 @@ function byContent({ rows }) {
         top[column] && keyKind(rest, column, stem) && !keyKind([top, top, top], column, stem)
     ) && !ASKS.test(top[stem]);
   const names = isHeaded ? top : [];
-  const columns = completed(isHeaded ? rest : body, columnsOf(names), isHeaded);
+  const columns = completed(isHeaded ? rest : body, names);
   return columns && { names, start: isHeaded ? first + 1 : 0, columns };
 }
 

@@ -10,12 +10,13 @@ const QUIZIZZ_INSTRUCTIONS = /^text of the question/i;
 const RULE = /^(?::?-{2,}:?)?$/;
 // The rest of a sentence, or a line of code.
 const GOES_ON = /^\p{Ll}|[;{}]$/u;
+const NO_PICTURE = /^(?:[0-]|no|none|null|n\/a|false)?$/i;
 const RIGHT = /^(?:[x*✓✔1yđt]|100|true|yes|correct|đúng|có)$/iu;
 const WRONG = /^(?:[0nsf-]|false|no|incorrect|wrong|sai|không)?$/iu;
 
-/** A heading may be merged over the columns after it. */
+/** A heading may be merged over the columns after it, or repeated in them. */
 function spanOf(column, names) {
-  const next = names.findIndex((name, at) => at > column && name);
+  const next = names.findIndex((name, at) => at > column && name && name !== names[column]);
   const length = next < 0 ? OPTION_LETTERS.length : next - column;
   return Array.from({ length }, (_, at) => column + at);
 }
@@ -163,7 +164,7 @@ export function tableItems(table, header) {
         row,
         isNumbered: Boolean(number),
         text,
-        hasPicture: Boolean(cells[columns.picture]),
+        hasPicture: !NO_PICTURE.test(cells[columns.picture] ?? ''),
         ...keyOf(group, header, byColumns),
         ...(layout.isList ? listedOptions(group, byRows) : optionsOf(group, layout)),
       };
