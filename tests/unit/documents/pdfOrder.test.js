@@ -1,3 +1,4 @@
+import { PNG } from 'pngjs';
 import { describe, expect, test } from 'vitest';
 import { PAGE_BREAK, pdfOf } from '../../support/examPapers.js';
 import { read } from './reading.js';
@@ -72,4 +73,65 @@ test('a figure at the top of the second column goes with the end of the first', 
     ])
   );
   expect(texts.map((text) => text.includes('[picture]'))).toEqual([false, true, false]);
+});
+
+const OPTIONS = column(40, 400, ['A. yes', 'B. no']);
+/** The rules of a table, at each of `xs` and `ys`. */
+const grid = (xs, ys) => (pdf) => {
+  for (const x of xs) pdf.line(x, ys[0], x, ys.at(-1));
+  for (const y of ys) pdf.line(xs[0], y, xs.at(-1), y);
+};
+const stemWith = async (parts) =>
+  (await read(pageOf([['1. Is this right?', 40, 130], ...parts, ...OPTIONS]))).texts[0];
+
+test('a table whose cells wrap is read row by row', async () => {
+  const stem = await stemWith([
+    grid([40, 110, 180, 250], [140, 172, 190]),
+    ...[['Age'], ['20-', '30'], ['Thirty and', 'over']].flatMap((cell, at) =>
+      column(45 + 70 * at, 152, cell)
+    ),
+    ...['People', '12', '7'].map((cell, at) => [cell, 45 + 70 * at, 184]),
+  ]);
+  expect(stem).toBe('Is this right?\nAge 20-30 Thirty and over\nPeople 12 7');
+});
+
+test('a nearly empty table in a row of like ones is no figure', async () => {
+  const stem = await stemWith([
+    ...[40, 100].map((x) => grid([x, x + 40], [170, 190, 210, 230, 250])),
+    ['8', 55, 184],
+    ...['3', '5', '7'].map((cell, at) => [cell, 115, 184 + 20 * at]),
+  ]);
+  expect(stem).toBe('Is this right?\n8 3\n5\n7');
+});
+
+test('a table beside another comes before the sentence under both', async () => {
+  const row = (y, cells) => cells.map((cell, at) => [cell, 40 + 60 * at, y]);
+  const { texts } = await read(
+    pageOf([
+      ['1. Two jobs share the tapes and disks of one machine, as in these tables.', 40, 130],
+      ...[...row(150, ['Job', 'Tapes', 'Disks']), ...row(164, ['P', '1', '2'])],
+      ...column(40, 190, ['Is it safe?', `A. yes${', very'.repeat(12)}`, 'B. no']),
+      ...column(260, 150, ['Free', '3 4']),
+    ])
+  );
+  expect(texts[0]).toMatch(/P 1 2\nFree\n3 4\nIs it safe\?$/);
+});
+
+test("a stem's figure is no option where the options have text under their labels", async () => {
+  const { texts, options } = await read(
+    pageOf([
+      ['1. What draws this?', 40, 130],
+      (pdf) => pdf.triangle(70, 190, 170, 190, 120, 140),
+      ...column(40, 210, ['A.', 'Forward', 'Left turn', 'B.', 'Forward', 'Right turn']),
+    ])
+  );
+  expect(texts).toEqual(['What draws this? [picture]']);
+  expect(options).toEqual([['Forward\nLeft turn', 'Forward\nRight turn']]);
+});
+
+test('a banner at the foot of one page is no picture of a question', async () => {
+  const image = new Uint8Array(PNG.sync.write(new PNG({ width: 4, height: 4 })));
+  expect(await stemWith([(pdf) => pdf.addImage(image, 'PNG', 148, 798, 300, 29)])).toBe(
+    'Is this right?'
+  );
 });

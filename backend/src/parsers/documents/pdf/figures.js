@@ -21,6 +21,8 @@ const LINES_ON_BACKDROP = 3;
 const FEWEST_CELLS = 8;
 
 const areaOf = (box) => widthOf(box) * heightOf(box);
+const isTwin = (a, b) =>
+  [widthOf, heightOf, ({ top }) => top].every((measure) => Math.abs(measure(a) - measure(b)) < 2);
 const reaches = (box, span) =>
   overlaps(box, span, 0) && span.glyphs.some((glyph) => holds(box, glyph));
 const proseIn = (box, spans) => spans.filter((span) => span.prose && holds(box, span));
@@ -96,9 +98,14 @@ export function findFigures({ shapes, images }, spans) {
     return drawn.some(atLeast(SMALLEST_FIGURE)) && areaOf(drawn.reduce(union)) > areaOf(grid) / 4;
   };
   const prose = spans.filter((span) => span.prose);
-  const tables = grids.filter(
+  const written = grids.filter(
     (grid) =>
       prose.some((span) => reaches(grid, span)) || (!isDrawnOn(grid) && holdsText(grid, spans))
+  );
+  // One of a row of like tables may be nearly empty.
+  const tables = grids.filter(
+    (grid) =>
+      written.includes(grid) || (written.some((table) => isTwin(table, grid)) && !isDrawnOn(grid))
   );
   const strokes = grids.filter(
     (grid) =>

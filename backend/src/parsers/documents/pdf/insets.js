@@ -1,6 +1,6 @@
 import { countOf } from '@quizgauge/common/collections.js';
 import { endOfStem, opensAnswer, opensOption, opensQuestion } from './openings.js';
-import { splitWhere } from './rows.js';
+import { spansOf, splitWhere } from './rows.js';
 import { extentOf } from './sheet.js';
 
 /** Text boxes and floating tables are drawn after the text round them, often after the whole page. */
@@ -28,6 +28,9 @@ function flowRound(block, placed) {
   );
 }
 
+const endsTable = (row, next) =>
+  spansOf(row.glyphs).length > 2 && spansOf(next.glyphs).length === 1;
+
 const besideOf = (block, rows) =>
   rows.filter(({ y, size }) => y > block[0].y - size && y < block.at(-1).y + size / 2);
 
@@ -43,7 +46,7 @@ function anchorOf(block, placed) {
   let last = flow.indexOf(endOfStem(beside, flow));
   const { left } = extentOf(block);
   const goesOn = (row) => row?.right < left && !opensOption(row) && !opensQuestion(row);
-  while (goesOn(flow[last + 1])) last += 1;
+  while (goesOn(flow[last + 1]) && !endsTable(flow[last], flow[last + 1])) last += 1;
   return flow[last];
 }
 

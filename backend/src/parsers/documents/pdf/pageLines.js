@@ -14,11 +14,19 @@ import { placePictures } from './pictures.js';
 import { rowText } from './rowText.js';
 import { isRule, isUpright, looseStrokes } from './rules.js';
 import { extentOf, Sheet } from './sheet.js';
+import { cellsText, withCellsWhole } from './tableRows.js';
 
 /**
  * @typedef {import('../styledText.js').Line & Pick<import('./rows.js').Row, 'y' | 'illustrated'> &
  *   { fit: import('./lineFit.js').Fit }} PrintedLine
  */
+
+const bandRound = ({ y, size }) => ({
+  left: -Infinity,
+  right: Infinity,
+  top: y - 2 * size,
+  bottom: y + size,
+});
 
 /** A PDF keeps no leading spaces, and code may mean something else without them. */
 function indentCode(rows, lines) {
@@ -57,28 +65,25 @@ export function pageLines(marks) {
   sheet.remove(takeLabels(figures, tables, spans));
 
   const flow = withInsetsInPlace(withColumnsApart(findRows(sheet.glyphs)));
-  const rows = withNumbersInPlace(flow, boxes);
-  placePictures(rows, figures, sketches);
+  const printed = withNumbersInPlace(flow, boxes);
+  placePictures(printed, figures, sketches);
+  const rows = withCellsWhole(printed, tables);
   const drawn = new Set(figures.flatMap(({ parts }) => parts));
   const rest = shapes.filter((shape) => !drawn.has(shape) && !shape.blank);
   const rulesNear = finderOf(looseStrokes(rest).rules);
   const obstaclesNear = finderOf([...figures, ...rest.filter(isUpright)]);
   const emphasesNear = finderOf(rest.filter((shape) => shape.fill || isRule(shape)));
+  const textOf = (row) =>
+    rowText(row, emphasesNear(bandRound(row), 0), rulesNear(bandRound(row), 0));
   const lines = rows.map((row, index) => {
-    const band = {
-      left: -Infinity,
-      right: Infinity,
-      top: row.y - 2 * row.size,
-      bottom: row.y + row.size,
-    };
-    const line = rowText(row, emphasesNear(band, 0), rulesNear(band, 0));
+    const line = row.cells ? cellsText(row.cells, textOf) : textOf(row);
     return {
       ...line,
       y: row.y,
       indent: row.left / 6,
       afterGap: row.y - rows[index - 1]?.y > 2 * row.size,
       illustrated: row.illustrated,
-      fit: fitOf(row, line, rows, obstaclesNear(band, 0)),
+      fit: fitOf(row, line, rows, obstaclesNear(bandRound(row), 0)),
     };
   });
   indentCode(rows, lines);

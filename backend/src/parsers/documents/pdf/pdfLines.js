@@ -45,8 +45,8 @@ const isPictureOfText = ({ glyphs, images, shapes }, height) =>
 
 async function readPage(page, marks, neighbours) {
   const annotations = await page.getAnnotations();
-  const { height } = page.getViewport({ scale: 1 });
-  const read = pageLines(withoutBackground(marks, neighbours));
+  const { width, height } = page.getViewport({ scale: 1 });
+  const read = pageLines(withoutBackground(marks, neighbours, { width, height }));
   page.cleanup();
   return {
     lines: read.map((line) => ({ ...line, page: page.pageNumber })),

@@ -121,10 +121,20 @@ const headsText = (label, rows) =>
       !opensOption(row)
   );
 
+/** Some lines of text stand between a label and the next, so what is over it is the stem's. */
+function hasTextUnder(rows, at) {
+  const after = rows.slice(at + 1);
+  const end = after.findIndex((row) => opensOption(row) || opensQuestion(row));
+  if (end < 0 || !opensOption(after[end]) || opensFirstOption(after[end])) return false;
+  return countOf(after.slice(0, end), ({ glyphs }) => /\p{L}{4}/u.test(lettersOf(glyphs))) > 1;
+}
+
 /** @returns {object[]} The pictures that are no option. */
 function placeOptions(rows, pictures, sketches) {
   const rest = new Set(pictures);
+  const heads = rows.filter((row, at) => isBareLabel(row) && hasTextUnder(rows, at));
   for (const row of rows) {
+    const isHead = heads.some(({ y }) => Math.abs(y - row.y) < 1);
     const spans = spansOf(row.glyphs.toSorted((a, b) => a.left - b.left));
     if (countOf(spans, (label) => headsText(label, rows)) > 1) continue;
     for (const [at, label] of spans.entries()) {
@@ -134,7 +144,7 @@ function placeOptions(rows, pictures, sketches) {
         isAlone &&
         isBareLabel(label) &&
         (pictureFor(label, next, pictures) ?? pictureFor(label, next, sketches));
-      if (!picture) continue;
+      if (!picture || (isHead && picture.bottom < row.y - row.size / 2)) continue;
       row.glyphs.push(placeholder(row, { left: label.right + 3, right: label.right + 4 }));
       rest.delete(picture);
     }
