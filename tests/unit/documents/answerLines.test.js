@@ -78,3 +78,8 @@ test('one stem that ends in a letter gives no key', async () => {
   const lines = keyedInWords((at) => `${at}. Which is at${at === 1 ? ' (B)' : ' home?'}`);
   expect((await read(textOf(lines))).keys).toBe('- - -');
 });
+
+test('the brackets for the answer may touch the last word', async () => {
+  const paper = keyedInWords((at, key) => `${at}. It wears out because(  ${key}  )`);
+  expect((await read(textOf(paper))).keys).toBe('B A C');
+});

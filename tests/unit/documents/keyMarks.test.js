@@ -1,7 +1,7 @@
 import { expect, test } from 'vitest';
 import { docxOf, textOf } from '../../support/examPapers.js';
 import { read } from './reading.js';
-import { bold, keyedInWords, LOWER, optionsWith, UNKEYED_PAPER, WORDS } from './samples.js';
+import { bold, keyedInWords, LOWER, optionsWith, UNKEYED_PAPER, UPPER, WORDS } from './samples.js';
 
 test('every star is kept, and a tick leaves the option', async () => {
   const { keys, options } = await read('1. Even?\n*A. 2\nB. 3\n*C. 4\n2. Odd?\nA. 2\nB. 3 ✓');
@@ -91,4 +91,51 @@ test('the cover may allow several right options', async () => {
     bold('C. six'),
   ];
   expect((await read(docxOf(lines))).keys).toBe('AC');
+});
+
+const red = (text) => ({ text, colour: 'FF0000' });
+
+test.each([
+  ['runs on over the next label', [['A. one\tB. ', red('two\tC. '), 'three\tD. four']]],
+  [
+    'leaves out a long remark',
+    ['A. one', ['B. ', red('two'), ' (as the second chapter of the book explains)'], 'C. three'],
+  ],
+])('a colour that %s marks one option', async (_name, options) => {
+  expect((await read(docxOf(['1. Which?', ...options]))).keys).toBe('B');
+});
+
+const sixTimes = (lines) =>
+  [1, 2, 3, 4, 5, 6].flatMap((at) => [`Question ${at}: Which?`, ...lines]);
+
+test('a look that every last option has is no key, unlike one that every first option has', async () => {
+  const keysOf = async (options) => (await read(docxOf(sixTimes(options)))).keys;
+  expect(await keysOf(['A. one', 'B. two', red('C. Another answer')])).toBe('- - - - - -');
+  expect(await keysOf([red('A. one'), 'B. two', 'C. three'])).toBe('A A A A A A');
+  expect(await keysOf([bold('Choose one'), ...WORDS])).toBe('- - - - - -');
+});
+
+test.each(['', '\uFFFC\t'])(
+  'the points under options like %j are no option and no key',
+  async (button) => {
+    const quiz = await read(
+      docxOf(sixTimes([...WORDS.map((word) => button + word), bold('5 points')]))
+    );
+    expect(quiz).toMatchObject({ options: Array(6).fill(WORDS), keys: '- - - - - -' });
+  }
+);
+
+test.each([
+  [['B', 'A', 'C', 'D', 'A', 'B', 'C'], 'B A C D A B C'],
+  [['B', 'A', 'C', 'D', 'AB', 'C', ''], 'B A C D - - -'],
+])('letters in text boxes, anchored as %j, are keys until one slips', async (anchored, keys) => {
+  const box = (letter) => ({
+    xml: `<w:r><w:pict><w:txbxContent><w:p><w:r><w:t>${letter}</w:t></w:r></w:p></w:txbxContent></w:pict></w:r>`,
+  });
+  const quiz = await read(
+    docxOf(
+      anchored.flatMap((letters, at) => [[`${at + 1}. Which?`, ...[...letters].map(box)], ...UPPER])
+    )
+  );
+  expect(quiz).toMatchObject({ keys, texts: Array(7).fill('Which?') });
 });

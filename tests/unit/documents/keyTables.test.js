@@ -164,3 +164,7 @@ test('the solution of a true/false part is no question, and takes no key', async
   ];
   expect(await read(textOf(paper))).toMatchObject({ texts: TEXTS, keys: 'B C A' });
 });
+
+test('a comma for a full stop costs no answer', async () => {
+  expect((await read(textOf([...THREE_QUESTIONS, 'KEY', '1. C\t2, D\t3. A']))).keys).toBe('C D A');
+});

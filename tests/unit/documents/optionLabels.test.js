@@ -135,3 +135,30 @@ test('neither equations nor a lettered heading are options', async () => {
   const paper = ['1. Which?', ...sums, ...LOWER, '', 'E. Routing', '2. And now?', ...LOWER];
   expect((await read(textOf(paper))).options).toEqual([WORDS, WORDS]);
 });
+
+test.each([
+  ['a slash with no space', 'a/ Rome\nb/Paris\nc/Oslo\nd/ Bern'],
+  ['a Cyrillic letter', 'a. Rome\nb. Paris\nс. Oslo\nd. Bern'],
+  ['columns with no gap', 'a. Rome c. Oslo\nb. Paris d. Bern'],
+  ['columns with a lost stop', 'A. Rome    C. Oslo\nB Paris    D. Bern'],
+  ['a row typed into a list', 'a) Rome\tb) Paris\nb) c) Oslo\td) Bern'],
+  ['a doubled first label', 'a. a. Rome\tb. Paris\tc. Oslo\td. Bern'],
+  ['bubbles beside them', `${CITY_OPTIONS}\n◯A ◯B ◯C ◯D`],
+  ['one label too many', `${CITY_OPTIONS}\nE.`],
+  ['numerals', '(i) Rome\n(ii) Paris\n(iii) Oslo\n(iv) Bern'],
+])('options are read despite %s', async (_name, typed) => {
+  const { options } = await read(
+    `1. Which?\n${OPTIONS}\n2. Where?\n${typed}\n3. What?\n${OPTIONS}`
+  );
+  expect(options).toEqual([WORDS, CITIES, WORDS]);
+});
+
+test('an option may be the letter of a figure', async () => {
+  const { options } = await read('1. Which gate?\na\t(b)\nb\t(c)\nc\t(a)\nd\t(d)');
+  expect(options).toEqual([['(b)', '(c)', '(a)', '(d)']]);
+});
+
+test('the bracket that closes a call is no label', async () => {
+  const stem = 'What is printed?\nprint(B - A)\nprint(A ^ B)';
+  expect(await read(`1. ${stem}\n${OPTIONS}`)).toMatchObject({ texts: [stem], options: [WORDS] });
+});

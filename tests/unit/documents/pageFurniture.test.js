@@ -101,3 +101,22 @@ test('a stem whose number is a picture stays out of the option above', async () 
   const lines = ['Which?', 'A. one', 'B. two,', [picture, ' What else?'], 'A. six', 'B. ten'];
   expect((await read(docxOf(lines))).texts).toEqual(['Which?', '[picture] What else?']);
 });
+
+test('pasted text loses the lines that come with each page number', async () => {
+  const open = (at, stem) => `${at}. ${stem}\nMidterm\nPage ${at}\nFaculty of Science`;
+  expect((await read(textOf(paperOfStems(open)))).texts).toEqual(STEMS);
+});
+
+test.each(['NAME: __________', 'Họ và tên: ........ MSSV: ........'])(
+  '%j is no part of a stem',
+  async (field) => {
+    const paper = paperOfStems((at, stem) => `${at}. ${stem}\n${field}`);
+    expect((await read(textOf(paper))).texts).toEqual(STEMS);
+  }
+);
+
+test('a blank that wraps onto a line of its own is no ruled line', async () => {
+  const stem = 'When one class takes its fields and its methods from another one, we call it a';
+  const { texts } = await read(pdfOf([`1. ${stem}`, '__________', ...UPPER]));
+  expect(texts).toEqual([`${stem} __________`]);
+});

@@ -205,3 +205,38 @@ test('a question without options and a jump in the numbers are reported', async 
   expect(options).toEqual([WORDS, WORDS]);
   expect(noticed).toEqual(['noOptions', 'numbersSkip']);
 });
+
+test.each([
+  ['numerals', (at, stem) => `(${'i'.repeat(at)}) ${stem}`],
+  ['a sign', (_at, stem) => `# ${stem}`],
+  ['a word alone', (_at, stem) => `Câu hỏi: ${stem}`],
+  ['its number twice', (at, stem) => `Q${at}:\n${at}. ${stem}`],
+  ['a pasted 1', (at, stem) => `QUESTION ${at}\n1. ${stem}`],
+  ['a misread word', (at, stem) => `${['Câu', 'Cân', 'Clu'][at - 1]} ${at}: ${stem}`],
+])('each question may open with %s', async (_name, open) => {
+  expect((await read(textOf(['Nature', ...paperOfStems(open)]))).texts).toEqual(STEMS);
+});
+
+test('questions count from 1 under a part that has a 1 too', async () => {
+  expect((await read(textOf(['1. Nature', ...THREE_QUESTIONS]))).texts).toEqual(TEXTS);
+});
+
+test('a whole paper may run on in one paragraph', async () => {
+  const quiz = await read(
+    'Nature 1) Ice is hot. a) True b) False 2) Add 1 and 3) a) two b) four c) six 3)Which? a) ash b) oak c) elm'
+  );
+  expect(quiz.texts).toEqual(['Ice is hot.', 'Add 1 and 3)', 'Which?']);
+  expect(quiz.options.flat().join(' ')).toBe('True False two four six ash oak elm');
+});
+
+test('numbers without stops may begin at any number', async () => {
+  expect((await read(textOf(paperOfStems((at, stem) => `1${at} ${stem}`)))).texts).toEqual(STEMS);
+});
+
+test('a solution that goes through statements opens no question', async () => {
+  const quiz = await read(
+    `7. Which?\n${OPTIONS}\nExplanation:\n(3) holds.\n9. What?\n${OPTIONS}\n10. Who?\n${OPTIONS}`
+  );
+  expect(quiz.texts).toEqual(['Which?', 'What?', 'Who?']);
+  expect(quiz.noticed).not.toContain('noOptions');
+});

@@ -196,3 +196,47 @@ test('options that name qualities are no sums to work out', async () => {
   ];
   expect((await read(textOf(lines))).options).toEqual([options]);
 });
+
+test.each([
+  ['statements to judge', '(i) T / F Ice is hot.\n(ii) T / F Snow is white.', 'True / False.'],
+  ['blanks to fill', 'a) The price is: ______\nb) The amount is: ______\nc) Tax is ______'],
+  ['tasks', 'a) Draw it.\nb) Find the price.\nc) Explain why.\nd) Compute the tax.'],
+])('parts that are %s are no options', async (_name, parts, stem = 'Let q = 20 - p.') => {
+  const choices = [1, 2, 3].flatMap((at) => [`${at}. Which ${at}?`, ...LOWER]);
+  expect((await read(textOf([...choices, `4. ${stem}`, parts]))).texts).toEqual(TEXTS);
+});
+
+test('options that open like tasks are options if the last one sums them up', async () => {
+  const options =
+    'a. Tìm ra giá của hàng hóa\nb. Tìm cách tăng lương\nc. Giải thích nó\nd. Cả a, b, c';
+  const quiz = await read(textOf([...THREE_QUESTIONS, '4. Ý nghĩa của việc này.', options]));
+  expect(quiz.questions).toHaveLength(4);
+});
+
+test.each([
+  ['4. Băng thì nóng.\nĐúng\nSai', ['Đúng', 'Sai']],
+  ['Question 2: True/False questions [4]\n1. [ T / F ] Băng thì nóng.', ['True', 'False']],
+])('%j has a statement to judge', async (typed, options) => {
+  const { questions } = await read(textOf([...THREE_QUESTIONS, typed]));
+  expect(questions.slice(3)).toMatchObject([{ text: 'Băng thì nóng.', options }]);
+});
+
+test('a last part with no numbers is reported', async () => {
+  const quiz = await read(textOf([...THREE_QUESTIONS, 'Part 2. Writing', 'Describe your town.']));
+  expect(quiz.noticed).toContain('textLeftOut');
+});
+
+test('unlabelled options may open with an accented word, or follow code', async () => {
+  const words = ['Dùng tiền', 'Bán hàng', 'Có lãi', 'Vay nợ'];
+  const quiz = await read(
+    textOf([
+      `1. A?\n${OPTIONS}`,
+      '2. Khi nào:',
+      ...words,
+      '3. What?\nf() {\n}',
+      ...words,
+      `4. B?\n${OPTIONS}`,
+    ])
+  );
+  expect(quiz.options).toEqual([WORDS, words, words, WORDS]);
+});

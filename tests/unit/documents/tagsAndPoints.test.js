@@ -2,7 +2,16 @@ import { POINT } from '@quizgauge/common/points.js';
 import { describe, expect, test } from 'vitest';
 import { pdfOf, textOf } from '../../support/examPapers.js';
 import { read } from './reading.js';
-import { OPTIONS, paperOfStems, STEMS, THINGS, UPPER, versionOf, WORDS } from './samples.js';
+import {
+  OPTIONS,
+  paperOfStems,
+  STEMS,
+  THINGS,
+  THREE_QUESTIONS,
+  UPPER,
+  versionOf,
+  WORDS,
+} from './samples.js';
 
 test.each([
   ['Câu 1: (L.O.2.1) Gì?', ['L.O.2.1'], null],
@@ -86,5 +95,40 @@ describe('points in the margin', () => {
   test('the last cell of one question’s table stays', async () => {
     const lines = paperOfStems((at, stem) => `${at}. ${stem}${at === 1 ? '\nmass\t2' : ''}`);
     expect((await read(textOf(lines))).texts[0]).toBe('Which is a fruit?\nmass 2');
+  });
+});
+
+test('a line of codes over the stem gives its outcome', async () => {
+  const { questions } = await read(`Câu 1:\nCLO2.1 – PI3 - BLOOM2\nGì?\n${OPTIONS}`);
+  expect(questions).toMatchObject([{ text: 'Gì?', clos: ['CLO2.1'] }]);
+});
+
+describe('a table of outcomes', () => {
+  const closOf = ({ questions }) => questions.map(({ clos }) => clos.join());
+
+  test.each([
+    'Câu\t1\t2\t3\nCĐR\tCLO1\tCLO1, CLO2\tCLO2',
+    '[CLO1]: Kể tên các tầng\tCâu 1, 2\n[CLO2]: Tính địa chỉ\tCâu 2 đến câu 3',
+    'Questions 1-2\tCLO1\nQuestions 2-3\tCLO2',
+    '1\tCLO1\n2\tCLO1, CLO2\n3\tCLO2',
+  ])('%j tags the questions', async (table) => {
+    const quiz = await read(textOf([...THREE_QUESTIONS, table]));
+    expect(closOf(quiz)).toEqual(['CLO1', 'CLO1,CLO2', 'CLO2']);
+    expect(quiz.options[2]).toEqual(WORDS);
+  });
+
+  test.each([
+    ['versions', 'Mã đề 101', 'Mã đề 102'],
+    ['parts', 'Part I', 'Part II'],
+  ])('is not used where %s share its numbers', async (_name, first, second) => {
+    const other = paperOfStems((at, stem) => `${at}. ${stem}`);
+    const quiz = await read(textOf([first, ...THREE_QUESTIONS, second, ...other, 'CLO1: Câu 1-2']));
+    expect(closOf(quiz).join('')).toBe('');
+    expect(quiz.noticed).toContain('outcomeTableUnused');
+  });
+
+  test('is no list of gases in a stem', async () => {
+    const quiz = await read(`Câu 1: Bình nào?\n1\tCO2\n2\tCO2\n${OPTIONS}`);
+    expect(quiz.questions).toMatchObject([{ text: 'Bình nào?\n1 CO2\n2 CO2', clos: [] }]);
   });
 });

@@ -56,3 +56,11 @@ test('parts that restart their numbers are one version', async () => {
   );
   expect(keysByCode).toEqual({ '': 'B D A C' });
 });
+
+test.each([
+  ['Form 1 B', '1B'],
+  ['Set II', 'II'],
+  ['Mã đề số: 20240101', '20240101'],
+])('%j names a version', async (heading, code) => {
+  expect((await versionOf(textOf([heading, ...THREE_QUESTIONS]))).code).toBe(code);
+});

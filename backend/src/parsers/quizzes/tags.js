@@ -3,7 +3,7 @@ import { IMPORT_LIMITS } from '@quizgauge/common/limits.js';
 import { toUnits } from '@quizgauge/common/points.js';
 
 const NUMBER = String.raw`\d{1,2}(?:\.\d{1,2}){0,3}`;
-const NAME = String.raw`(?:C\.?L\.?O|L\.?O|CĐR|CDR|ELO)[.: -]{0,2}`;
+const NAME = String.raw`(?:C\.?L\.?O|L\.?O|L\.0|CĐR|CDR|ELO)[.: -]{0,2}`;
 const OUTCOME = new RegExp(`^(${NAME})?(${NUMBER})$`, 'iu');
 // Nhận biết, thông hiểu, vận dụng and vận dụng cao are levels of difficulty, not outcomes.
 const LEVEL = /^(?:NB|TH|VDC?|[Nn]hận biết|[Tt]hông hiểu|[Vv]ận dụng(?: cao| thấp)?)$/u;
@@ -16,7 +16,8 @@ export function readTag(inside) {
   let name;
   for (const part of inside.trim().split(/ ?(?:,(?!\d+ ?đ)|[;&+/]| [-–] | và | and ) ?/u)) {
     const outcome = OUTCOME.exec(part);
-    name = outcome?.[1] ?? name;
+    // "L.0.2.1" is a common slip.
+    name = outcome?.[1]?.replace('L.0', 'L.O') ?? name;
     if (outcome && name) tag.clos.push(name + outcome[2]);
     else if (POINTS.test(part)) tag.points = readPoints(POINTS.exec(part)[1]);
     else if (!LEVEL.test(part)) return null;
@@ -36,19 +37,27 @@ export function openingTag(text) {
 
 export const opensWithOutcome = (text) => openingTag(text)?.clos.length > 0;
 
-// After a stem's last word, or before its first. "L.0.2.1" is a common slip.
+// After a stem's last word, or before its first.
 const BARE_TAG = String.raw`(?:CLO|CĐR|L\.[O0])[. ]?${NUMBER}`;
 const BARE_TAGS = new RegExp(
   String.raw`^${BARE_TAG}(?=:|\.? \p{Lu})|(?<=[.?:…]\s|\s(?=L\.))${BARE_TAG}(?:, ?${BARE_TAG}){0,9}$`,
   'gu'
 );
 const BARE_POINTS = /(?<=[.?:]\s|\n)\d{1,2} (?:marks?|pts)$/i;
+// `CLO2.1 – PI2.1 – BLOOM2`, on a line of its own
+const CODES_LINE = new RegExp(
+  String.raw`^(${BARE_TAG})(?: ?[-–,;] ?[A-Z][A-Za-z]{0,5} ?${NUMBER}){0,3}\n`,
+  'u'
+);
 const bracketed = (stem) =>
   stem
+    .replace(CODES_LINE, (line) => `(${line.match(new RegExp(BARE_TAG, 'gu')).join(', ')})`)
     .replace(BARE_POINTS, '($&)')
-    .replace(BARE_TAGS, (tags) => `(${tags.replaceAll('L.0', 'L.O')})`);
+    .replace(BARE_TAGS, '($&)');
 
 const GOAL = `(?:G|CO) ?${NUMBER}`;
+/** The source of a pattern for an outcome's code, in any of its spellings. */
+export const OUTCOME_CODE = String.raw`(?<!\p{L})(?:${NAME}${NUMBER}|${GOAL})`;
 const GOALS = new RegExp(String.raw` ?[([](${GOAL}(?:, ?${GOAL}){0,9})(?:, ?[KL]\d)?[)\]]`);
 
 /**
@@ -65,7 +74,7 @@ export function withGoalTags(questions) {
     return {
       ...question,
       text: question.text.replace(GOALS, '').trim(),
-      clos: [...question.clos, ...goals],
+      clos: [...new Set([...question.clos, ...goals])],
     };
   });
 }

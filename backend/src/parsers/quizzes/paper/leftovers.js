@@ -21,14 +21,15 @@ function looseNotices({ lines, at, block }, versions) {
   const among = versions.some(
     ({ items }) => (at > items.find(isChoice).at || !items[0].block.opened) && at < items.at(-1).at
   );
+  const isLast = at > versions.at(-1)?.items.at(-1).at;
   if (block.part === 'closed' || block.answers) return [];
   return paragraphsOf(lines, followsEmptyLine).flatMap((paragraph) => {
     const text = excerptOf(paragraph);
     const line = paragraph[0].number;
     if (block.part === 'written')
-      return paragraph.length > MOST_DIRECTIONS ? notice('textLeftOut', { text }) : [];
+      return paragraph.length > MOST_DIRECTIONS || isLast ? notice('textLeftOut', { text }) : [];
     if (line && looksLikeQuestion(paragraph)) return notice('brokenQuestion', { line, text });
-    return among || (block.opened && at > versions[0]?.items[0].at)
+    return among || (block.headed && isLast) || (block.opened && at > versions[0]?.items[0].at)
       ? notice('textLeftOut', { text })
       : [];
   });

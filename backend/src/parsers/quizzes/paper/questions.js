@@ -5,8 +5,13 @@ import { isChoice } from './entries.js';
 import { answerOf, answersIn } from './keys/answerLines.js';
 import { chooseKeys } from './keys/chooseKeys.js';
 import { withKeysFromStems } from './keys/keysInStems.js';
-import { allPartlyUnderlined, markedOptions, withoutMark } from './keys/markedOptions.js';
-import { declaresSeveral } from './landmarks/directions.js';
+import {
+  allPartlyUnderlined,
+  isPartlyUnderlined,
+  markedOptions,
+  withoutMark,
+} from './keys/markedOptions.js';
+import { declaresSeveral, statesLanguageTask } from './landmarks/directions.js';
 import { plainText } from './plainText.js';
 import { positionsOf } from './positions.js';
 
@@ -28,7 +33,7 @@ function marksOf(printings) {
 function stemOf(lines) {
   const underlines = stylesOf(lines).some((style) => !style.underline);
   return plainText(lines, { underlines }).replace(
-    /^[.)]\s+(?=\p{Lu})|^(?:Question|Q|Câu hỏi): |\n(?:Answers|Options|Choices):$/gu,
+    /^(?:[.)]\s+|:\s*)(?=\p{Lu})|^(?:Question|Q|Câu hỏi): |(?:\n(?:Answers|Options|Choices)|\s(?:Select one|Chọn một)):$/gu,
     ''
   );
 }
@@ -43,6 +48,7 @@ function draftOf({
   solution,
   stated = [],
   reprinted,
+  tabled = [],
   points: inMargin = null,
   flags,
 }) {
@@ -52,23 +58,28 @@ function draftOf({
     !stem && [`(${number})`, `_${number}_`].some((gap) => shared.includes(gap))
       ? `(${number}) ____`
       : '';
-  const underlines = allPartlyUnderlined(options);
+  const underlines =
+    allPartlyUnderlined(options) ||
+    (statesLanguageTask(shared + stem) && options.some(isPartlyUnderlined));
   const texts = options.map((option) =>
     plainText(option.lines, { underlines }).replace(WRONG_PICK, '')
   );
   const flattened = [lines, passage, ...options.map((option) => option.lines)].some(hasMath);
-  const answerLines = answersIn(solution, texts).map((answer) => ({
-    source: 'answerLine',
-    answer,
-  }));
+  const answerLines = [...answersIn(solution, texts), block.boxedKey]
+    .filter(Boolean)
+    .map((answer) => ({
+      source: 'answerLine',
+      answer,
+    }));
   return {
     number,
     text: [shared, stem || blank].filter(Boolean).join('\n\n'),
     options: texts,
     points: points ?? inMargin,
-    clos,
+    clos: clos.length > 0 ? clos : [...new Set(tabled)],
     flags: flattened ? [...flags, flag('flattened')] : flags,
     several: Boolean(block.several || allowsSeveral) || declaresSeveral(`${shared} ${stem}`),
+    labelled: options.some(({ label }) => label?.place === 0),
     marks: marksOf([options, reprinted].filter(Boolean)),
     stated: [...stated, ...answerLines],
   };
@@ -95,7 +106,7 @@ export function questionsOf(version, allowsSeveral) {
   );
   const places = positionsOf(version.items);
   return chooseKeys(drafts).map(({ mark, ...key }, index) => {
-    const { marks, stated, several, options, flags, ...question } = drafts[index];
+    const { marks, stated, several, labelled, options, flags, ...question } = drafts[index];
     const { position, isExtra } = places[index];
     return {
       ...question,

@@ -2,6 +2,7 @@ import { excerpt, notice, refusal } from '../phrases.js';
 import { splitBlocks } from './blocks/splitBlocks.js';
 import { readWithParts, withNumberedPassages, withPartNumbers } from './blocks/subQuestions.js';
 import { isChoice, isItem } from './entries.js';
+import { withBoxedKeys } from './keys/boxedKeys.js';
 import { takeKeyLists } from './keys/keyLists.js';
 import { withoutOptionRemarks } from './keys/optionRemarks.js';
 import { stateKeys } from './keys/statedKeys.js';
@@ -12,7 +13,9 @@ import { versionIn } from './landmarks/versionCodes.js';
 import { leftoverNotices } from './leftovers.js';
 import { takeMarginMarks } from './marginMarks.js';
 import { withSharedOptions } from './options/sharedOptions.js';
+import { withoutSpareLabels } from './options/spareLabels.js';
 import { withUnderlinedParts } from './options/underlinedParts.js';
+import { stateOutcomes, takeOutcomeTables } from './outcomeTables.js';
 import { plainText } from './plainText.js';
 import { questionsOf } from './questions.js';
 import { withBareItemsRead } from './questionTypes/bareItems.js';
@@ -49,6 +52,7 @@ function onlyKeys({ keyLists, lines, notices }, running) {
 
 // Each step takes the entries and returns those that it makes of them.
 const STEPS = [
+  withoutSpareLabels,
   withSharedOptions,
   withBareItemsRead,
   withoutOtherTypes,
@@ -58,7 +62,7 @@ const STEPS = [
 ];
 
 function entriesOf(lines) {
-  const found = splitBlocks(lines)
+  const found = withBoxedKeys(splitBlocks(lines))
     .flatMap((block) => readWithParts(block))
     .map(withUnderlinedParts)
     .map(withoutOptionRemarks);
@@ -87,10 +91,8 @@ function entriesOf(lines) {
 export function recognisePaper(given, { keysOnly = false } = {}) {
   if (given.length > MOST_LINES) throw refusal('tooLong');
   const lines = withRunningLines(inUsualForm(given));
-  const body = takeKeyLists(
-    lines.filter((line) => !line.margin && !isFiller(line.text)),
-    keysOnly
-  );
+  const outcomes = takeOutcomeTables(lines.filter((line) => !line.margin && !isFiller(line)));
+  const body = takeKeyLists(outcomes.lines, keysOnly);
   if (keysOnly)
     return onlyKeys(
       body,
@@ -101,7 +103,10 @@ export function recognisePaper(given, { keysOnly = false } = {}) {
   const versions = groupVersions(entries.filter(isItem), lines);
   const cover = lines.slice(0, entries.find(isChoice)?.lines[0]?.index ?? 0);
   const several = allowsSeveral(plainText(cover));
-  const keyNotices = stateKeys(versions, body.keyLists);
+  const unused = [
+    ...stateKeys(versions, body.keyLists),
+    ...stateOutcomes(versions, outcomes.taggings),
+  ];
   return {
     title: titleOf(cover),
     versions: versions.map((version) => ({
@@ -109,6 +114,6 @@ export function recognisePaper(given, { keysOnly = false } = {}) {
       questions: questionsOf(version, several),
     })),
     keyLists: body.keyLists,
-    notices: [...body.notices, ...keyNotices, ...leftoverNotices(entries, versions)],
+    notices: [...body.notices, ...unused, ...leftoverNotices(entries, versions)],
   };
 }

@@ -1,9 +1,14 @@
+import { commonest, countOf } from '@quizgauge/common/collections.js';
+import { isHabit } from './habits.js';
 import { pairsOn, versionsRowOn } from './keys/keyRows.js';
 import { numbersHeader } from './keys/keyTables.js';
 import { isPageMark } from './landmarks/furniture.js';
 import { isKeyHeading, opensSolution, partOf } from './landmarks/headings.js';
 import { openerOf } from './landmarks/openers.js';
 import { opensWithLabel } from './options/labels.js';
+
+// In lines.
+const LONGEST_HEADER = 3;
 
 /** A footer may open with a number too, such as a date's, but with the same one on every page. */
 function opensQuestion(line, margins) {
@@ -22,12 +27,35 @@ const isContent = (line, margins) =>
   numbersHeader(line) ||
   versionsRowOn(line);
 
+/** In pasted text, a header or a footer is what stands beside one page number after another. */
+function besidePageMarks(lines) {
+  const marks = lines.flatMap(({ text, y }, at) => (y === undefined && isPageMark(text) ? at : []));
+  const found = new Set();
+  for (const direction of [-1, 1]) {
+    for (let step = 1; step <= LONGEST_HEADER; step += 1) {
+      const texts = marks.map((at) => lines[at + direction * step]?.text.trim());
+      const usual = commonest(texts);
+      if (
+        !isHabit(
+          countOf(texts, (text) => text === usual),
+          marks.length / 2
+        )
+      )
+        break;
+      found.add(usual);
+    }
+  }
+  return found;
+}
+
 /** Numbers the lines, and leaves `margin` on those that really are a header or a footer. */
 export function withRunningLines(lines) {
   const margins = lines.filter((line) => line.margin);
+  const repeated = besidePageMarks(lines.filter((line) => !line.margin));
+  const isRunning = ({ margin, text }) => margin || isPageMark(text) || repeated.has(text.trim());
   return lines.map((line, index) => ({
     ...line,
     index,
-    margin: Boolean(line.margin || isPageMark(line.text)) && !isContent(line, margins),
+    margin: isRunning(line) && !isContent(line, margins),
   }));
 }

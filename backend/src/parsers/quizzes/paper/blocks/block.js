@@ -26,6 +26,7 @@ import { pick } from '@quizgauge/common/collections.js';
  * @property {boolean} [awaitsOptions] It has none yet, and the question before it had.
  * @property {number} listed The last number of a list in it, since any options; else 0.
  * @property {boolean} [inPart] A part such as `iii.` has begun since its last options.
+ * @property {?string} [boxedKey] The letter in a text box beside it.
  * @property {boolean} [followed] The next number comes after it.
  *
  * @typedef {Part & BlockStart & BlockContent} Block The lines from a number or a heading to the next.

@@ -1,7 +1,7 @@
 import { asksVerdicts, isInstruction } from '../landmarks/directions.js';
-import { isFirm } from '../landmarks/openers.js';
+import { isBracketed, isFirm } from '../landmarks/openers.js';
 import { plainText } from '../plainText.js';
-import { endsInVerdicts } from '../questionTypes/trueFalse.js';
+import { endsInVerdicts, opensWithVerdicts } from '../questionTypes/trueFalse.js';
 import { isInStem } from './block.js';
 import { findAhead, nextStart } from './rows.js';
 
@@ -17,8 +17,6 @@ import { findAhead, nextStart } from './rows.js';
  * @property {?import('./block.js').Block} previous The last one with a number.
  * @property {number} expected The number after that.
  */
-
-export const isBracketed = ({ text }) => /^\s*\(\d/.test(text);
 
 /** A sentence that names a later question has wrapped just before it. */
 function isWrappedMention({ rows, at, line, number, expected }) {
@@ -60,8 +58,9 @@ function isNumberedCode({ rows, at, number }) {
 const numbersAnswer = ({ number, faint, expected, block }) =>
   block.answers && !faint && (number === expected || !block.opened);
 
-/** `True / False` ends its sentence, or the line under it. */
-function offersVerdicts({ rows, at }) {
+/** `True / False` opens or ends its sentence, or the line under it. */
+function offersVerdicts({ rows, at, rest }) {
+  if (opensWithVerdicts(rest)) return true;
   const end = findAhead(rows, at + 1, ({ line }) => !line.wrapped) ?? at;
   return rows
     .slice(at, end + 1)
@@ -84,10 +83,27 @@ function ownsNextOptions({ rows, at, number, faint, expected }) {
   return options !== undefined && options < (findAhead(rows, at + 1, isRival) ?? Infinity);
 }
 
+/** Statements (1), (2) are no questions of a paper that writes its numbers another way. */
+const hasOtherForm = ({ line, faint, block }) =>
+  faint ? !block.faint : isBracketed(line) && !block.bracketed;
+
+/** Its options follow it, and then the next number and that one's options. */
+function opensRun({ rows, at, number }) {
+  const options = nextStart(rows, at);
+  const next = nextStart(rows, options);
+  return (
+    rows[next]?.opener?.number === number + 1 &&
+    rows[next].opener.faint &&
+    [options, nextStart(rows, next)].every((index) => rows[index]?.opener === null)
+  );
+}
+
 /** After some options or a heading, it needs options of its own or to be the next number. */
 function opensAfterOptions(candidate) {
   const { number, faint, expected, block, previous } = candidate;
-  if (number !== expected) return !block.inPart && ownsNextOptions(candidate);
+  // A solution may go through the statements (1) to (4) of its question.
+  const namesStatement = block.opened && number > 1 && !faint && hasOtherForm(candidate);
+  if (number !== expected) return !block.inPart && !namesStatement && ownsNextOptions(candidate);
   return (!previous?.sure && !faint && !continuesList(candidate)) || ownsNextOptions(candidate);
 }
 
@@ -115,10 +131,6 @@ function ownsFirstSet(candidate) {
 const comesAgainWithWord = ({ rows, at, number }) =>
   rows[findAhead(rows, at, ({ opener }) => opener?.sure)]?.opener.number === number;
 
-/** Statements (1), (2) are no questions of a paper that writes its numbers another way. */
-const hasOtherForm = ({ line, faint, block }) =>
-  faint ? !block.faint : isBracketed(line) && !block.bracketed;
-
 const opensParagraph = ({ line, rest }) => line.afterGap && /^\s*\p{Lu}/u.test(rest.text);
 
 /** The open item has no options yet. Either it has none, or this number is a part of its stem. */
@@ -127,6 +139,14 @@ function opensAfterStem(candidate) {
   // Under `Q1: Choose the answers`, the choice questions may count from 1 again.
   if (number === 1 && (block.sure || isInstruction(block.lines[0].text)))
     return ownsFirstSet(candidate);
+  // So may they under a part's own 1, since no list has only one item.
+  if (
+    number === 1 &&
+    block.number === 1 &&
+    !/\s\(?2[.)]/.test(line.text) &&
+    ownsFirstSet(candidate)
+  )
+    return true;
 
   const inList = continuesList(candidate);
   const isNext = number === expected && !inList;
@@ -153,7 +173,7 @@ export function isQuestionNumber(rows, at, block, previous) {
   if (solves) return block.answers || number !== block.number;
   if (sure) return !isWrappedMention(candidate) && !isNameInStem(candidate);
   if (numbersPart(candidate) || isAnswerBlank(candidate)) return false;
-  if (faint && !isDue(candidate) && !restarts(candidate)) return false;
+  if (faint && !isDue(candidate) && !restarts(candidate)) return opensRun(candidate);
   // Assertions share the options that their directions list.
   if (isDue(candidate) && /^\s*Assertion\b/.test(rest.text)) return true;
   if (isInStem(block) && isNumberedCode(candidate)) return false;

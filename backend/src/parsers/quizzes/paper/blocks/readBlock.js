@@ -7,6 +7,7 @@ import { askedGroups } from '../options/askedGroups.js';
 import { endOfOptions } from '../options/lastOption.js';
 import { linesBetween, optionsOf } from '../options/optionsOf.js';
 import { isCaption } from '../sharedText/exhibits.js';
+import { withoutMoodleFrame } from './moodleFrame.js';
 import { inReadingOrder } from './readingOrder.js';
 
 // In lines. What runs on for longer is reported, since it may be questions of another shape.
@@ -73,7 +74,8 @@ function readBareItem(block, lines) {
  */
 export function readBlock(block) {
   const { opened } = block;
-  const lines = opened ? inReadingOrder(block) : block.lines;
+  const unframed = withoutMoodleFrame(block.lines);
+  const lines = opened ? inReadingOrder(unframed, block.number) : unframed;
   const groups = askedGroups({ ...block, lines });
   if (groups.length === 0 && opened) return readBareItem(block, lines);
 

@@ -1,7 +1,8 @@
 import { hasText, prefixed, slice, styled } from '../../../documents/styledText.js';
 import { answerOn, isBareLead, isSolution } from '../keys/answerLines.js';
+import { isBracketed, isFirm, openerOf } from '../landmarks/openers.js';
+import { EMPTY_BOXES } from '../options/findLabels.js';
 import { labelsIn, opensWithLabel } from '../options/labels.js';
-import { withoutMoodleFrame } from './moodleFrame.js';
 
 // In lines.
 const OPTIONS_REACH = 30;
@@ -9,11 +10,13 @@ const OPTIONS_REACH = 30;
 const ANSWER_WORD = '(?:(?:Correct )?Ans(?:wer)?|Đáp án|ĐA)';
 // `Ans: B`, `(Answer is B)`
 const CLOSING_ANSWER = new RegExp(
-  String.raw`(?<=\s)\(?${ANSWER_WORD}(?: ?[:=]| is(?= .\))) ?\(?[A-J]\W*$`,
+  String.raw`(?<=\s)\(?${ANSWER_WORD}(?: ?[:=]| is(?= .\))|(?<=[.,\t] ?answer)(?= )) ?\(?[A-J]\W*$`,
   'iu'
 );
 // `Your answer: B` is a student's, and no key.
 const SOMEONES = /\b(?:your|my|student(?:'s)?|given|selected|chosen|wrong|incorrect)$/i;
+// `◯A ◯B ◯C ◯D`
+const ANSWER_BUBBLES = new RegExp(String.raw`(?:[${EMPTY_BOXES}] ?[A-J]\s{0,9}){3,10}$`);
 
 /** An answer may be typed at the end of an option or the stem: `D. Oslo   Ans: B`. */
 function splitAtAnswer(line) {
@@ -49,7 +52,18 @@ function withBoxesInPlace(lines) {
   if (holdsOptions ? options >= 0 : !isAmongOptions || lines.indexOf(boxed[0]) <= options)
     return lines;
   const at = holdsOptions ? rest.findIndex(isSolution) : options;
-  return rest.toSpliced(at > 0 ? at : rest.length, 0, ...boxed);
+  // Of two boxes side by side, the one with the options may be anchored first.
+  const last = holdsOptions ? boxed.findLastIndex(opensWithLabel) : Infinity;
+  const second = Math.max(
+    0,
+    boxed.findIndex(({ afterGap }, index) => afterGap && index > last)
+  );
+  return rest.toSpliced(
+    at > 0 ? at : rest.length,
+    0,
+    ...boxed.slice(second),
+    ...boxed.slice(0, second)
+  );
 }
 
 /** The answer may be printed just above the options, or in a box beside them. */
@@ -69,6 +83,22 @@ function withAnswerLast(lines) {
     .toSpliced(at, 1);
 }
 
+/** A question that was pasted under its heading has two numbers: `Q3:` and `3. Which…` or `1.`. */
+function withoutSecondNumber(lines, number) {
+  const at = lines.findIndex(hasText);
+  const opener = at >= 0 && openerOf(lines[at]);
+  const opensList = () =>
+    lines.some(({ text }) =>
+      new RegExp(`(?:^|[\\t.;,]|\\s\\s) ?${opener.number + 1}[.)/:]`).test(text)
+    );
+  return isFirm(opener) &&
+    [number, 1].includes(opener.number) &&
+    !isBracketed(lines[at]) &&
+    !opensList()
+    ? lines.with(at, slice(lines[at], opener.length))
+    : lines;
+}
+
 /** The number may stand again in the margin, beside a blank for the answer: `3) ____`. */
 function withoutAnswerBlank(lines, number) {
   const blank = new RegExp(
@@ -79,8 +109,16 @@ function withoutAnswerBlank(lines, number) {
     .filter((line, at) => at === 0 || hasText(line));
 }
 
+/** Bubbles to fill in may stand beside a question that has its options in words. */
+function withoutAnswerBubbles(lines) {
+  const at = lines.findIndex(({ text }) => ANSWER_BUBBLES.test(text));
+  if (at < 0 || !lines.some((line, index) => index !== at && opensWithLabel(line))) return lines;
+  const rest = slice(lines[at], 0, lines[at].text.search(ANSWER_BUBBLES));
+  return at === 0 || hasText(rest) ? lines.with(at, rest) : lines.toSpliced(at, 1);
+}
+
 /** A numbered question's lines as stem, options and answer, each on lines of its own. */
-export function inReadingOrder({ lines, number }) {
-  const own = withoutAnswerBlank(withoutMoodleFrame(lines), number);
+export function inReadingOrder(lines, number) {
+  const own = withoutAnswerBubbles(withoutAnswerBlank(withoutSecondNumber(lines, number), number));
   return withAnswerLast(withBoxesInPlace(withAnswersJoined(own).flatMap(splitAtAnswer)));
 }

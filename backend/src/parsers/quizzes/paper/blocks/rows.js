@@ -21,7 +21,7 @@ const LONGEST_STEM = 120;
 const VERDICTS_FIRST = /^\s{0,40}T(?:rue)?[\s/]{1,20}F(?:alse)?\s/i;
 
 /** A tag, or the words to circle, may stand before the number: `(CLO1) Câu 3:`, `T F 3.`. */
-function withoutOpener(line) {
+export function withoutOpener(line) {
   const tagEnd = openingTag(line.text)
     ? line.text.search(/[)\]]/) + 1
     : (VERDICTS_FIRST.exec(line.text)?.[0].length ?? 0);

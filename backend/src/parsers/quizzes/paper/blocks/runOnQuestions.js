@@ -1,7 +1,9 @@
 import { slice } from '../../../documents/styledText.js';
 import { opensWithOutcome } from '../../tags.js';
-import { opensWithLabel } from '../options/labels.js';
+import { isFirm, openerOf } from '../landmarks/openers.js';
+import { labelsIn, opensWithLabel } from '../options/labels.js';
 import { anyOf } from '../patterns.js';
+import { withoutOpener } from './rows.js';
 
 const OPENER = String.raw`(?:Question|Câu) \d{1,3}`;
 const RUN_ON_WORD = new RegExp(
@@ -15,12 +17,58 @@ const RUN_ON_WORD = new RegExp(
 );
 // `D. Bern2. Which of them is a port?`
 const RUN_ON_NUMBER = /(?<=\p{Ll}{2})\d{1,3}\. \p{Lu}\p{Ll}.{9,300}[:?]\s*$/u;
+// Any number that stands between two sentences.
+const INNER_NUMBER = /(?<=\S\s{1,9})(?:(?:Question|Câu) )?(\d{1,3})[.):] ?(?=[\p{Lu}_])/gu;
+// In lines.
+const LONGEST_STEM = 30;
+// In characters.
+const LONGEST_QUESTION = 1500;
 
 /** Text copied from a PDF may run a question on from the last option: `D. char Question 2:`. */
-export function splitAtOpener(line) {
+function splitAtOpener(line) {
   const { text, styles } = line;
   const at = Math.max(text.search(RUN_ON_WORD), text.search(RUN_ON_NUMBER));
   if (at <= 0 || opensWithOutcome(text)) return line;
   const standsOut = styles[at].bold && !styles[0].bold && /^\S+ \d+:/.test(text.slice(at));
   return standsOut || opensWithLabel(line) ? [slice(line, 0, at), slice(line, at)] : line;
 }
+
+const hasLabel = (line, wanted) => labelsIn(line).some(({ place }) => place === wanted);
+
+/** Options start in the rest of a line, or under it before any other number. */
+function leadsToOptions(rest, following) {
+  const next = following.find((line) => isFirm(openerOf(line)) || hasLabel(line, 0));
+  return (hasLabel(rest, 0) && hasLabel(rest, 1)) || (next && !isFirm(openerOf(next)));
+}
+
+/** The number that is due opens its question even in mid-line, between two sets of options. */
+function splitAtDueNumbers(lines) {
+  let [due, hasOptions] = [1, false];
+  return lines.flatMap((line, at) => {
+    const { opener } = withoutOpener(line);
+    if (isFirm(opener) && (opener.sure || hasOptions || opener.number === due))
+      [due, hasOptions] = [opener.number + 1, false];
+    const starts = [0];
+    for (const { 1: number, index } of line.text.matchAll(INNER_NUMBER)) {
+      if (Number(number) !== due) continue;
+      const rest = slice(line, index, index + LONGEST_QUESTION);
+      const opens =
+        due === 1
+          ? leadsToOptions(rest, [])
+          : (hasOptions ||
+              hasLabel(slice(line, Math.max(starts.at(-1), index - LONGEST_QUESTION), index), 1)) &&
+            leadsToOptions(rest, lines.slice(at + 1, at + LONGEST_STEM));
+      if (!opens) continue;
+      starts.push(index);
+      [due, hasOptions] = [due + 1, false];
+    }
+    const parts = starts[1]
+      ? starts.map((start, part) => slice(line, start, starts[part + 1]))
+      : [line];
+    hasOptions ||= hasLabel(parts.at(-1), 1);
+    return parts;
+  });
+}
+
+/** Starts a line for each question that runs on from the one before. */
+export const withQuestionsApart = (lines) => splitAtDueNumbers(lines.flatMap(splitAtOpener));

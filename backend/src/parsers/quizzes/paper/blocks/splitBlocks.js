@@ -1,11 +1,12 @@
 import { opensWithOutcome } from '../../tags.js';
 import { headsReading, statesLanguageTask } from '../landmarks/directions.js';
+import { isBracketed } from '../landmarks/openers.js';
 import { subLabelsOn } from '../landmarks/subLabels.js';
 import { blockAfter } from './block.js';
 import { boundaryAt } from './boundaries.js';
-import { isBracketed, isQuestionNumber } from './questionNumbers.js';
+import { isQuestionNumber } from './questionNumbers.js';
 import { survey } from './rows.js';
-import { splitAtOpener } from './runOnQuestions.js';
+import { withQuestionsApart } from './runOnQuestions.js';
 
 // In lines, before an item's first part.
 const LONGEST_LEAD = 6;
@@ -77,7 +78,7 @@ function noteOptions(block, { labelA }, blocks) {
 
 /** @returns {import('./block.js').Block[]} */
 export function splitBlocks(lines) {
-  const rows = survey(lines.flatMap(splitAtOpener));
+  const rows = survey(withQuestionsApart(lines));
   const blocks = [blockAfter({ part: 'choice', answers: false })];
   const open = (fields) => blocks.push(blockAfter(blocks.at(-1), fields));
   // The last block that has a number.

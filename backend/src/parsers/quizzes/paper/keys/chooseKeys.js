@@ -1,3 +1,4 @@
+import { countOf } from '@quizgauge/common/collections.js';
 import { OPTION_LETTERS } from '@quizgauge/common/marks.js';
 import { flag } from '../../phrases.js';
 import { asLetter } from './verdicts.js';
@@ -8,6 +9,8 @@ const DELIBERATE = ['star', 'tick'];
 const EMPHASIS = { bold: 0.5, italic: 0.8, looseStar: 0.6, remark: 0.6, cross: 0.6, dollar: 0.6 };
 // So many marked questions in a row are no chance.
 const STREAK = 10;
+// Nor are so many marks in one place.
+const FEWEST_ALIKE = 6;
 // The preview has one name for all the signs of a kind.
 const SHOWN_AS = {
   looseStar: 'star',
@@ -17,6 +20,21 @@ const SHOWN_AS = {
   box: 'tick',
   ringed: 'tick',
 };
+
+/**
+ * A look that one place has in question after question only decorates it. A bank for a shuffling
+ * program does have every key at A, but without labels that may be the stem's last line.
+ */
+function decorates(name, questions) {
+  const marked = questions.filter(({ marks }) => marks[name]);
+  const isAt = (placeOf) =>
+    countOf(marked, (question) => question.marks[name] === OPTION_LETTERS[placeOf(question)]) >=
+    Math.max(FEWEST_ALIKE, 0.9 * marked.length);
+  return (
+    isAt(({ options }) => Math.max(2, options.length - 1)) ||
+    isAt(({ labelled }) => (labelled ? -1 : 0))
+  );
+}
 
 /**
  * Which marks mean a key in this paper. One bold option in forty questions is emphasis; one red
@@ -30,7 +48,9 @@ function conventionsOf(questions) {
     (name) =>
     ({ marks, several }) =>
       marks[name]?.length === 1 || Boolean(marks[name] && several);
-  const names = [...new Set(questions.flatMap(({ marks }) => Object.keys(marks)))];
+  const names = [...new Set(questions.flatMap(({ marks }) => Object.keys(marks)))].filter(
+    (name) => DELIBERATE.includes(name) || !decorates(name, questions)
+  );
   const usual = names.filter((name) => {
     if (DELIBERATE.includes(name) || name === 'box') return true;
     // In a paper on algebra, several options of one question end in x too.
@@ -102,7 +122,7 @@ function chooseKey(question, conventions) {
 
 /**
  * Weighs all that points to each question's key. Where anything disagrees, there is no key.
- * @param {{ several: boolean, options: string[], marks: Record<string, string>,
+ * @param {{ several: boolean, labelled: boolean, options: string[], marks: Record<string, string>,
  *   stated: import('../entries.js').StatedKey[] }[]} questions
  */
 export function chooseKeys(questions) {

@@ -9,7 +9,7 @@ const ANSWER = String.raw`True|TRUE|False|FALSE|T|[A-J]{1,5}(?:[/,+&] ?[A-J](?![
 // `Câu 3`, `(3)`, or the section in `A.3 (b)`
 const BEFORE_NUMBER = String.raw`(?:(?:[Cc][âa]u|CÂU|Question|Q) ?|\(|(?<!\S)[A-Z]\.(?=\d+ \())`;
 const PAIR = new RegExp(
-  String.raw`[\s|,;.–-]*${BEFORE_NUMBER}?(\d{1,3})[\s|.:)=/–-]{0,12}\(?(${ANSWER})\)?(?!\p{L})`,
+  String.raw`[\s|,;.–-]*${BEFORE_NUMBER}?(\d{1,3})[\s|.,:)=/–-]{0,12}\(?(${ANSWER})\)?(?!\p{L})`,
   'uy'
 );
 // An answer that is left empty, or comes with a remark, must not cost the rest of its row.

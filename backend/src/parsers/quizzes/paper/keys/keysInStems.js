@@ -8,6 +8,7 @@ const IN_STEM = new RegExp(
     // In a blank, or in brackets that were left empty for it.
     String.raw`_{1,20} {0,9}([A-E]) {0,9}_{1,20}`,
     String.raw`(?<!\w)[([（] {1,9}${LETTERS} {1,9}[)\]）]`,
+    String.raw`[([（] {0,9}${LETTERS} {2,9}[)\]）]`,
     // After the last stop.
     String.raw`(?<=[?.:…_] {0,9}|  )\( {0,9}${LETTERS} {0,9}\)(?=\.?$)`,
     String.raw`(?<=[?:]|\p{Ll}\.) {1,9}([A-E])$`

@@ -1,5 +1,5 @@
 import { OPTION_LETTERS } from '@quizgauge/common/marks.js';
-import { stylesOf } from '../../../documents/styledText.js';
+import { slice, stylesOf } from '../../../documents/styledText.js';
 import { EMPTY_BOXES, FILLED_BOXES } from '../options/findLabels.js';
 import { anyOf } from '../patterns.js';
 import { plainText } from '../plainText.js';
@@ -31,7 +31,12 @@ const LOOKS = ['underline', 'colour', 'highlight', 'bold', 'italic'];
 export const withoutMark = (text, source) =>
   source in TYPED_MARKS ? text.replace(TYPED_MARKS[source], '').trim() : text;
 
-function visibleStyles(lines) {
+/** A long remark in brackets after an option need not be marked with it. */
+const withoutRemark = (line) =>
+  slice(line, 0, /(?<=\p{L}{2}) \([^()]{30,300}\)\W{0,9}$/u.exec(line.text)?.index);
+
+function visibleStyles(whole) {
+  const lines = whole.map(withoutRemark);
   const letters = stylesOf(lines);
   const shown = letters.length > 0 ? letters : stylesOf(lines, /[^\s.\uFFFC\uFDD0]/);
   return shown.filter(({ equation }) => !equation);
@@ -61,13 +66,13 @@ function setApart(values) {
   return values.map((value, place) => (differs(value) ? OPTION_LETTERS[place] : '')).join('');
 }
 
+export const isPartlyUnderlined = ({ lines }) =>
+  new Set(visibleStyles(lines).map((style) => Boolean(style.underline))).size === 2;
+
 /** In a pronunciation question every option has some letters underlined. */
 export const allPartlyUnderlined = (options) =>
   options.filter(({ lines }) => visibleStyles(lines).some((style) => style.underline)).length >=
-    Math.max(2, options.length - 1) &&
-  options.some(
-    ({ lines }) => new Set(visibleStyles(lines).map((style) => Boolean(style.underline))).size === 2
-  );
+    Math.max(2, options.length - 1) && options.some(isPartlyUnderlined);
 
 /** A black square is only a bullet, unless the other options have empty ones. */
 const filledBoxes = (options) =>
@@ -79,6 +84,14 @@ const filledBoxes = (options) =>
 function ringedLabels(options) {
   const rings = options.map(({ label }) => label.style.ringed || null);
   return setApart(rings.includes(null) ? rings : rings.map((ring) => ring === 'filled' || null));
+}
+
+/** In a row of options, the mouse may have gone on from the marked text over the next label. */
+function isDraggedOver(letter, marked, options) {
+  const labelOf = (name) => options[OPTION_LETTERS.indexOf(name)].label;
+  const { line, start } = labelOf(marked[0]);
+  const later = options.filter(({ label }) => label.line === line && label.start > start);
+  return later[0]?.label === labelOf(letter);
 }
 
 function markedBy(name, options, bodies) {
@@ -107,7 +120,9 @@ function markedBy(name, options, bodies) {
   // A label takes bold from the stem, and an automatic one any look from its paragraph mark, so
   // these count only by themselves.
   if (!byText || !byLabel || name === 'bold') return byText || byLabel;
-  return [...new Set(byText + (labels(false) === byLabel ? byLabel : ''))].sort().join('');
+  const typed = labels(false) === byLabel ? [...byLabel] : [];
+  const own = typed.filter((letter) => !isDraggedOver(letter, byText, options));
+  return [...new Set([...byText, ...own])].sort().join('');
 }
 
 /**

@@ -48,7 +48,7 @@ export const isDirections = (text) =>
 
 const LANGUAGE_TASK = new RegExp(
   anyOf(
-    '(?:closest|nearest|similar|opposite|same) (?:in )?meaning|synonym|antonym',
+    '(?:closest|nearest|similar|opposite|same|different) (?:in )?meaning|synonym|antonym',
     'needs? correct|best combines',
     'pronounced|pronunciation|(?:primary|main|word) stress|stress pattern'
   ),

@@ -56,6 +56,15 @@ const PAGE_MARK = new RegExp(
 /** A page number, perhaps with the version's code, as it also comes along in pasted text. */
 export const isPageMark = (text) => text.length < 160 && PAGE_MARK.test(opening(text));
 
-/** Ruled lines and a question bank's record numbers say nothing. */
-export const isFiller = (text) =>
-  /^\s*(?:ID: ?\d+\s*|[-–—_=*.…][-–—_=*.…\s]{7,}|(?:---|•)\s*)$/.test(text);
+const FIELD_NAME = anyOf(
+  "(?:student(?:'s)? |full |last |first |your )?(?:name|id|number)|net ?id|section|roll no",
+  'họ(?: và|,)? tên(?: (?:sv|sinh viên|thí sinh|học sinh))?|mssv|số báo danh|sbd|lớp'
+);
+// `Name: ______  Student ID: ______`
+const STUDENT_FIELDS = new RegExp(String.raw`^\s*(?:${FIELD_NAME}:? ?[_.…]{4}[\s_.…]*)+$`, 'iu');
+const RULED_LINE = /^\s*(?:ID: ?\d+\s*|[-–—_=*.…][-–—_=*.…\s]{7,}|(?:---|•)\s*)$/;
+const BLANK = /^[_.…]{1,20}$/;
+
+/** Ruled lines, a bank's record numbers and the place for a student's name say nothing. */
+export const isFiller = ({ text, wrapped }) =>
+  (RULED_LINE.test(text) && !(wrapped && BLANK.test(text))) || STUDENT_FIELDS.test(text);

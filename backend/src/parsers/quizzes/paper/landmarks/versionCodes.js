@@ -12,9 +12,9 @@ const NOT_SENTENCE = String.raw`(?![\p{L}\d]|[,./] ?\d| \p{Ll})`;
 
 // These are everyday words too, so what stands before and after them has to fit.
 const VERSION_NAME = anyOf(
-  'Version|VERSION|Form|FORM',
+  'Version|VERSION|Form|FORM|INDEX',
   '(?:Paper|Test|Exam) [Cc]ode',
-  '(?<=Exam )Paper(?= [A-D])|Set(?= [A-D])|SET(?= [A-D])',
+  '(?<=Exam )Paper(?= [A-D])|(?:Set|SET)(?=[ -]+[A-DI])',
   'Mã đề|MÃ ĐỀ|Đề|ĐỀ'
 );
 const BEFORE_NAME = anyOf(
@@ -28,7 +28,7 @@ const AFTER_CODE = String.raw`(?=\.?\s*$|\t|[:)]| [-–—(]|(?<=is \w+ .)\. )`;
 const VERSION_CODES = [
   // `Mã đề thi: 132`, `Test code A01`
   new RegExp(
-    String.raw`${CODE_NAME}[\s:.[(]{0,12}([a-z]{0,3}\d{1,6}[a-z]?)${NOT_DIRECTIONS}`,
+    String.raw`${CODE_NAME}[\s:.[(]{0,12}([a-z]{0,3}\d{1,10}[a-z]?)${NOT_DIRECTIONS}`,
     'iu'
   ),
   // `ĐỀ SỐ 01`, `Đáp án đề 2`
@@ -49,7 +49,7 @@ const VERSION_CODES = [
   /(?:đề thi ?:|(?:trả lời|chấm|nghiệm) đề) ?(\d{1,4})\s*$/iu,
   // `Version A`, `Exam 1 Form B`, `This is Set C.`
   new RegExp(
-    String.raw`${BEFORE_NAME}\s{0,40}${VERSION_NAME}[\s:]{1,4}([A-H]|\d{1,4})${AFTER_CODE}`,
+    String.raw`${BEFORE_NAME}\s{0,40}${VERSION_NAME}[\s:-]{1,4}((?:\d ?)?[A-H]|I{1,3}|IV|\d-\d|\d{1,4})${AFTER_CODE}`,
     'u'
   ),
 ];
@@ -58,5 +58,5 @@ const VERSION_CODES = [
 export function versionIn(text) {
   if (text.length > 300) return null;
   const found = VERSION_CODES.map((pattern) => pattern.exec(text)).find(Boolean);
-  return found ? { code: found[1], end: found.index + found[0].length } : null;
+  return found ? { code: found[1].replace(' ', ''), end: found.index + found[0].length } : null;
 }

@@ -30,10 +30,14 @@ function withoutUnstopped(labels, lines) {
   );
 }
 
+function labelsOn(line, at) {
+  if (answerOn(line.text.slice(0, 80))) return [];
+  // The whole option may be the letter of a figure: `A. (c)`.
+  return labelsIn(line, at).slice(0, /^\s*\w[.)]?\s+\(\w\)\.?\s*$/.test(line.text) ? 1 : undefined);
+}
+
 function usableLabels(lines) {
-  const all = lines.flatMap((line, at) =>
-    answerOn(line.text.slice(0, 80)) ? [] : labelsIn(line, at)
-  );
+  const all = lines.flatMap(labelsOn);
   // Beside labels with boxes, `p(A)` is a formula.
   const boxed = all.filter(({ box, starred }) => box || starred);
   if (countOf(boxed, ({ box }) => box === 'empty') > 1) return boxed;
@@ -81,6 +85,9 @@ function fillsGap(bare, labels) {
   const { line, place } = bare;
   const at = labels.findLastIndex((label) => inOrder(label, bare) <= 0);
   const [before, after] = [labels[at], labels[at + 1]];
+  const order = [labels[at - 1], before, bare, after].map((label) => label?.place).join('');
+  // Down the columns, they read A C B D.
+  if (order === '0213' && bare.first && after.line === line) return true;
   if ((before?.place ?? -1) !== place - 1 || (place === 0 && (bare.lower || !bare.first)))
     return false;
   if (after?.apart || after?.line === line)
@@ -108,6 +115,23 @@ function withLostFirst(labels, lines) {
   return [{ ...second, start: 0, end: 0, place: 0, first: true, starred: false, style }, ...labels];
 }
 
+/**
+ * A row of options that is typed into a lettered list opens with two labels, `b) c) Oslo  d) Bern`.
+ * The one that the row goes on from counts.
+ */
+function withoutListLabels(labels, lines) {
+  const isListLabel = (at) => {
+    const [listed, typed, next] = [0, 1, 2].map((step) => labels[at + step]);
+    if (!listed?.first || next?.line !== listed.line) return false;
+    const between = lines[listed.line].text.slice(listed.end, typed.start);
+    return !between.trim() && typed.lower && next.apart && next.place === typed.place + 1;
+  };
+  return labels.flatMap((label, at) => {
+    if (isListLabel(at)) return [];
+    return isListLabel(at - 1) ? { ...label, start: 0, first: true, apart: true } : label;
+  });
+}
+
 /** @returns {import('./labels.js').Label[]} All that may be labels in a block, slips included. */
 export const blockLabels = (lines) =>
-  withLostFirst(withUndotted(usableLabels(lines), lines), lines);
+  withLostFirst(withUndotted(withoutListLabels(usableLabels(lines), lines), lines), lines);

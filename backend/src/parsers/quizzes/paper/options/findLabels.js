@@ -13,6 +13,8 @@ const ENDING = anyOf(
   String.raw`\.\)|\)\.(?= )| ?[.)]|、|(?<!\S.)\]`,
   // `B:`, `B/`, `B,` or `B -`
   String.raw`[:/](?=\s)|(?<=[A-E]):(?=\d)|(?<=[A-D]),(?= )| ?[-–]`,
+  // `b/Paris`, but not the `A/D` of a converter
+  String.raw`[:/](?=\p{L}{2}|\d)`,
   // The edge of its cell
   String.raw`(?=\t\S)|(?<=\t[B-E])(?=[\s\uFFFC]*$)`,
   // Only a space
@@ -88,9 +90,9 @@ function isGlued(candidate, { text }, last) {
   );
 }
 
-/** The end of "(sample A)". */
+/** The end of "(sample A)" or "f(A - B)". */
 const closesBrackets = ({ start, end }, { text }) =>
-  /\( ?\p{L}[\p{L} ]+ . ?\)$/u.test(text.slice(Math.max(0, start - 20), end));
+  /\( ?\p{L}[^()]+ . ?\)$/u.test(text.slice(Math.max(0, start - 20), end));
 
 /** A letter of "B.F. Skinner" or "A.B.C". */
 const isInitial = ({ start, end }, { text }) =>

@@ -4,6 +4,7 @@ import { blockLabels } from './blockLabels.js';
 
 // "E. coli"
 const SPECIES = /^[A-Z]\. \p{Ll}{3}/u;
+const TWO_VERDICTS = /^\W*(?:true|yes|đúng)\W+b\W+(?:false|no|sai)\W*$/iu;
 
 /** Each letter once, but not in order. */
 const isShuffled = (places) =>
@@ -32,6 +33,16 @@ class GroupFinder {
   #hasText(label, next) {
     const stop = next?.line === label.line ? next.start : label.end + 200;
     return /\S/.test(this.lines[label.line].text.slice(label.end, stop));
+  }
+
+  /** Two lines with A and C, and B and D, need no wide gap between the columns. */
+  #inTwoRows(start) {
+    const labels = this.labels.slice(start, start + 4);
+    const layout = labels.map(({ place, line }) => `${place}@${line - labels[0].line}`);
+    const areAlike = labels.every(
+      (label) => label.lower === labels[0].lower && this.#hasText(label)
+    );
+    return layout.join() === '0@0,2@0,1@1,3@1' && areAlike && labels.map((_, step) => start + step);
   }
 
   /** Options laid out down the columns read A C B D. */
@@ -127,15 +138,16 @@ class GroupFinder {
   }
 
   #groupFrom(start) {
-    const { apart, lower } = this.labels[start];
+    const { apart, lower, line, end } = this.labels[start];
     if (!apart && this.labels[this.#apartAfter(start, 1)[0]]?.place === 0) return null;
-    const inColumns = this.#inColumns(start);
+    const inColumns = this.#inColumns(start) ?? this.#inTwoRows(start);
     if (inColumns) return inColumns;
     const group = [start];
     for (let at = this.#next(group); at !== undefined; at = this.#next(group)) {
       if (group.push(this.#pastUnit(at)) === OPTION_LETTERS.length) break;
     }
-    return group.length >= (apart || !lower ? 2 : 3) ? group : null;
+    const isPair = apart || !lower || TWO_VERDICTS.test(this.lines[line].text.slice(end, end + 30));
+    return group.length >= (isPair ? 2 : 3) ? group : null;
   }
 
   find() {

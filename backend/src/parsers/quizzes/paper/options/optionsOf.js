@@ -15,14 +15,15 @@ export function linesBetween(lines, [fromLine, start], [toLine, end]) {
 }
 
 /** Options pasted into a lettered list have two labels each: `A. a. Paris`. */
-function dropSecondLabels(options) {
-  const seconds = options.map(({ lines: [first] }) => first && labelsIn(first)[0]);
+function dropSecondLabels(all) {
+  const options = all.filter(({ lines }) => lines.length > 0);
+  const seconds = options.map(({ lines: [first] }) => labelsIn(first)[0]);
   const repeats = ({ label, lines }, at) =>
     seconds[at]?.first &&
     seconds[at].stopped &&
     seconds[at].place === label.place &&
     (lines.length > 1 || /^\s+\S/.test(lines[0].text.slice(seconds[at].end)));
-  if (!options.every(repeats)) return;
+  if (options.length < 2 || !options.every(repeats)) return;
   for (const [at, option] of options.entries())
     option.lines = option.lines.with(0, slice(option.lines[0], seconds[at].end)).filter(hasText);
 }

@@ -1,16 +1,19 @@
+import { fromRoman } from '../../../documents/romanNumerals.js';
 import { slice } from '../../../documents/styledText.js';
 import { flag } from '../../phrases.js';
-import { splitAtSolution } from '../keys/answerLines.js';
+import { splitAfterOptions } from './askedLines.js';
 
 // The first group of each pattern is the label, which counts up from line to line if it can.
 const MARKERS = {
   // Word's automatic list ran on from the question before: e), f), g), h).
   runOn: /^\s*\*?\(?([A-Za-z])[.)]\s/,
   numbers: /^\s*\*?\(?([1-9])[.)]\s/,
-  bullets: /^\s*(?:(?:[-*] )?\[[ xX]\]|[-+*•○◯●◉☐□☑☒▪o\uFFFD])()\s/,
+  numerals: /^\s*\*?\(?(i{1,3}|iv|vi?)[.)]\s/i,
+  // A web page's radio buttons are pasted as pictures.
+  bullets: /^\s*(?:(?:[-*] )?\[[ xX]\]|[-+*•○◯●◉☐□☑☒▪o\uFFFD]|\uFFFC(?=\s+[^\s\uFFFC]))()\s/,
 };
 const TICKED = /\[[xX]\]|[☑☒◉]|\*\(?\w/;
-const FEWEST_OPTIONS = { runOn: 3, numbers: 2, bullets: 2 };
+const FEWEST_OPTIONS = { runOn: 3, numbers: 2, numerals: 3, bullets: 2 };
 
 function splitAtLetters(line) {
   const starts = [0, ...[...line.text.matchAll(/\t\*?\(?[a-z][.)]\s/gi)].map(({ index }) => index)];
@@ -18,17 +21,19 @@ function splitAtLetters(line) {
 }
 
 /** The last run of lines that open with a marker, each with the lines that it wraps onto. */
-function lastRun(lines, marker) {
+function lastRun(lines, kind) {
+  const countOf = (name = '') => (kind === 'numerals' ? fromRoman(name) : name.charCodeAt(0));
   let run = [];
   for (const [at, line] of lines.entries()) {
-    const found = marker.exec(line.text.slice(0, 80));
+    const found = MARKERS[kind].exec(line.text.slice(0, 80));
     if (!found) {
-      if (line.wrapped) run.at(-1)?.lines.push(line);
+      if (line.wrapped || (line.cells && line.cells === lines[at - 1]?.cells))
+        run.at(-1)?.lines.push(line);
       else run = [];
       continue;
     }
     const [whole, name] = found;
-    if (name && name.charCodeAt(0) !== run.at(-1)?.name.charCodeAt(0) + 1) run = [];
+    if (name && countOf(name) !== countOf(run.at(-1)?.name) + 1) run = [];
     const label = {
       style: line.styles[whole.search(/\S/)],
       starred: TICKED.test(whole),
@@ -45,13 +50,13 @@ function lastRun(lines, marker) {
  * @param {keyof typeof MARKERS} kind
  */
 export function withOtherLabels(entry, kind) {
-  const [lines, solution] = splitAtSolution(
+  const [lines, solution] = splitAfterOptions(
     kind === 'runOn' ? entry.lines.flatMap(splitAtLetters) : entry.lines
   );
-  const options = lastRun(lines, MARKERS[kind]);
+  const options = lastRun(lines, kind);
   if (options.length < FEWEST_OPTIONS[kind] || options.length > 6) return entry;
-  // A run from B has lost its A, and its keys would all be one letter out.
-  if (/[a-b]/i.test(options[0].name)) return entry;
+  // A run from B or 2 has lost its start, and its keys would all be one letter out.
+  if (!(kind === 'runOn' ? /[c-z]/i : /^[1i]?$/i).test(options[0].name)) return entry;
   const labels = options.map(({ name }) => name).join(', ');
   return {
     ...entry,

@@ -2,17 +2,20 @@ import { commonest, countOf } from '@quizgauge/common/collections.js';
 import { hasNumber, isBare, isChoice, isLoose, lacksOptions } from '../entries.js';
 import { answersIn } from '../keys/answerLines.js';
 import { VERDICT_WORDS } from '../keys/verdicts.js';
-import { asksVerdicts } from '../landmarks/directions.js';
+import { asksVerdicts, declaresSeveral } from '../landmarks/directions.js';
 import { withOtherLabels } from '../options/otherLabels.js';
 import { withUnlabelledOptions } from '../options/unlabelled.js';
 import { plainText } from '../plainText.js';
 import { asTrueFalse } from './trueFalse.js';
 
 const FEWEST_UNLABELLED = 5;
+// In entries.
+const REACH = 4;
 
 // A reader gives an item its options, or returns it as it is.
 const withRunOnLetters = (entry) => withOtherLabels(entry, 'runOn');
 const withBullets = (entry) => withOtherLabels(entry, 'bullets');
+const withNumerals = (entry) => withOtherLabels(entry, 'numerals');
 const withNumbers = (entry) => withOtherLabels(entry, 'numbers');
 
 function verdictsNamedIn(directions) {
@@ -39,11 +42,19 @@ function usualReaders(entries) {
   return count > half && count >= FEWEST_UNLABELLED ? [unlabelled] : [];
 }
 
+/** The nearest entries on either side that are not bare themselves. */
+const neighboursOf = (entries, at) => [
+  entries.slice(Math.max(0, at - REACH), at).findLast((other) => !isBare(other)),
+  entries.slice(at + 1, at + 1 + REACH).find((other) => !isBare(other)),
+];
+
 /** Between two questions with four options each, a list of four is options too. */
 function withOptionsLike(entry, neighbours) {
   const [before, after] = neighbours.map((other) => other?.options?.length);
   if (before !== after || !(before > 2)) return entry;
-  const readings = [withBullets, withNumbers, withUnlabelledOptions].map((read) => read(entry));
+  const readings = [withBullets, withNumbers, withNumerals, withUnlabelledOptions].map((read) =>
+    read(entry)
+  );
   return readings.find(({ options }) => options?.length === before) ?? entry;
 }
 
@@ -67,6 +78,7 @@ export function withBareItemsRead(entries) {
     const readers = [
       ...(endsList ? [] : [withRunOnLetters]),
       ...usual,
+      ...(declaresSeveral(plainText(entry.lines)) ? [withNumerals] : []),
       // An answer such as B shows that 1 to 4 are options.
       ...(answersIn(entry.lines).length > 0 ? [withNumbers] : []),
     ];
@@ -81,6 +93,6 @@ export function withBareItemsRead(entries) {
     );
     if (isChoice(judged)) return judged;
     verdicts = null;
-    return lacksOptions(entry) ? withOptionsLike(entry, [entries[at - 1], entries[at + 1]]) : entry;
+    return lacksOptions(entry) ? withOptionsLike(entry, neighboursOf(entries, at)) : entry;
   });
 }

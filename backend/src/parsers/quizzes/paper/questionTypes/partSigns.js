@@ -41,11 +41,14 @@ function signsInOptions(item, paper) {
     tasksFollow: [4, item.hasTasksAfter],
     someSetTasks: [2, tasks > 0.3],
     mostSetTasks: [1, tasks > 0.5],
+    allSetTasks: [1, tasks === 1 && !item.leadsOn],
+    allHaveGaps: [4, item.gaps === 1 && !item.leadsOn],
     twoWithoutStops: [2, count === 2 && item.isUnstopped],
     oneIsEmpty: [2, !isUsualCount && item.hasEmpty],
     rareCount: [1, !isUsualCount && (count < 4 || count > 5)],
     usualLabelsAndCount: [-1, isUsualCount && item.form === paper.form],
     trueAndFalse: [-6, item.isTrueFalse],
+    lastSumsUp: [-6, item.sumsUp],
   };
 }
 

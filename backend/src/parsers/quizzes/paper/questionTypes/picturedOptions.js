@@ -1,10 +1,13 @@
 import { hasPicture } from '../../../documents/placeholders.js';
 import { hasNumber, isChoice, lacksOptions } from '../entries.js';
 import { answersIn, splitAtSolution } from '../keys/answerLines.js';
+import { plainText } from '../plainText.js';
 
 // Of the items from the first choice question to the last.
 const CHOICE_SHARE = 0.8;
 const OTHER_TASK = /^\s*(?:Match|Draw|Label|Nối|Ghép|Vẽ) /u;
+const ASKS_WHICH =
+  /\bwhich (?:\w+ ){0,3}(?:plot|graph|figure|diagram|picture)|(?:hình|đồ thị) nào/iu;
 
 /** Between choice questions, one with a picture and no labels has its options in the picture. */
 export function withPicturedOptions(entries) {
@@ -20,7 +23,9 @@ export function withPicturedOptions(entries) {
     const isShown = (line) =>
       hasPicture(line) && (line.page === lines[0].page || line.text.length < 3);
     const isPictured = lines.some(isShown) && !OTHER_TASK.test(lines[0].text);
-    if (!isPictured || (solution.length > 0 && answersIn(solution).length === 0)) return entry;
+    const isWritten =
+      solution.length > 0 && answersIn(solution).length === 0 && !ASKS_WHICH.test(plainText(lines));
+    if (!isPictured || isWritten) return entry;
     const { options } = choices.findLast(({ at }) => at < entry.at) ?? choices[0];
     const slots = options.map(() => ({ label: null, lines: [] }));
     return { ...entry, lines, options: slots, solution, flags: [] };

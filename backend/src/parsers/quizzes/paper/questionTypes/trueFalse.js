@@ -1,3 +1,5 @@
+import { countOf } from '@quizgauge/common/collections.js';
+import { languageOf } from '../../../documents/placeholders.js';
 import { hasText, slice, styled } from '../../../documents/styledText.js';
 import { unlabelledOption } from '../entries.js';
 import { splitAtSolution } from '../keys/answerLines.js';
@@ -6,7 +8,7 @@ import { setsTask } from '../landmarks/tasks.js';
 import { plainText } from '../plainText.js';
 
 // `True / False`, `(T or F)`, `T   F`
-const PAIR = String.raw`[([]?\b(true|t)(?:\s{0,9}(?:\/|\bor\b|\|)\s{0,9}|[\s_]{1,40})(false|f)\b[)\]]?`;
+const PAIR = String.raw`(?:[([] ?)?\b(true|t)(?:\s{0,9}(?:\/|\bor\b|\|)\s{0,9}|[\s_]{1,40})(false|f)\b(?: ?[)\]])?`;
 // A blank and a tag may come first: `___ (2 pts) True or false:`
 const OPENS = new RegExp(
   String.raw`(?<=^[\s_]{0,40}(?:[([][^()[\]]{1,20}[)\]]\s{0,9})?)${PAIR}[\s:.?,–—-]*`,
@@ -16,6 +18,12 @@ const CLOSES = new RegExp(
   String.raw`(?<=^\s{0,40}|[.?:]\s{1,9}|\t| (?=\())${PAIR}[\s:.?_]*$`,
   'id'
 );
+// `(ii) T / F Snow is white.`
+const PART_TO_JUDGE = new RegExp(
+  String.raw`^\s{0,40}\(?(?:[a-h]|[ivx]{1,4})[.)]\s.{0,200}${PAIR}`,
+  'i'
+);
+const ON_TWO_LINES = /^(?:\w[.)]\s+)?(?:true|đúng)\.?\s+(?:\w[.)]\s+)?(?:false|sai)\.?$/iu;
 const ASKS_MORE = /\b(?:explain|justify|prove|why|counter-?example|each of the following)\b/i;
 const VERDICT = '(?:(true|t)|false|f)';
 // `__T__ Snow is white.`
@@ -35,18 +43,18 @@ const plainOptions = (words) => words.map((word) => unlabelledOption([styled(wor
 /** True and False, each with the look that it is printed in. */
 const printedOptions = (lines) =>
   lines.map(({ text, styles }, at) =>
-    unlabelledOption([styled(VERDICT_WORDS.en[at], styles[text.search(/[tf](?![.)])/i)])])
+    unlabelledOption([
+      styled(VERDICT_WORDS[languageOf(lines[0].text)][at], styles[text.search(/[tfđs](?![.)])/iu)]),
+    ])
   );
 
+export const opensWithVerdicts = ({ text }) => OPENS.test(text);
 export const endsInVerdicts = ({ text }) => CLOSES.test(text.slice(-80));
 
 /** Takes out the two words where they are printed to choose from: one of them may be marked. */
 function takeWords(lines) {
   const lastTwo = lines.slice(-2);
-  if (
-    lines.length > 2 &&
-    /^(?:\w[.)]\s+)?true\.?\s+(?:\w[.)]\s+)?false\.?$/i.test(plainText(lastTwo))
-  )
+  if (lines.length > 2 && ON_TWO_LINES.test(plainText(lastTwo)))
     return { lines: lines.slice(0, -2), options: printedOptions(lastTwo) };
   for (const [at, pattern] of [
     [0, OPENS],
@@ -88,11 +96,13 @@ export function asTrueFalse(entry, headed) {
   const [asked, solution] = splitAtSolution(entry.lines);
   const typed = asked.filter(hasText);
   const statement = plainText(typed);
+  if (countOf(typed, ({ text }) => PART_TO_JUDGE.test(text)) > 1) return entry;
   if (entry.block.answers || !statement || statement.length > LONGEST_STATEMENT) return entry;
 
   const { lines, answer = statedVerdict(solution) } = takeVerdict(typed, headed);
   const printed = takeWords(lines);
-  const isOffered = printed?.lines.length > 0 || (headed && onlyStates(statement));
+  const isHeading = /^questions?\b[^.?]{0,20}$/i.test(plainText(printed?.lines ?? []));
+  const isOffered = (printed?.lines.length > 0 && !isHeading) || (headed && onlyStates(statement));
   if (!answer && (!isOffered || ASKS_MORE.test(statement))) return entry;
   const words = /đáp án/iu.test(plainText(solution))
     ? VERDICT_WORDS.vi

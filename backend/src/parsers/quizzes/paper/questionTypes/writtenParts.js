@@ -25,6 +25,8 @@ import { weightOfSigns } from './partSigns.js';
  * @property {boolean} hasEmpty
  * @property {boolean} hasTasksAfter Parts a) and b) follow its A to D.
  * @property {boolean} isTrueFalse
+ * @property {boolean} sumsUp The last is `All of the above` or the like.
+ * @property {number} gaps The share with a blank to fill.
  * @property {boolean} isPlain Neither its heading nor its options suggest an essay.
  *
  * @typedef {object} PaperProfile What a paper's plain questions are like, and where they stand.
@@ -48,12 +50,20 @@ const POINTS = new RegExp(
   'imu'
 );
 const OWN_VERDICT = /^true ?\/ ?false\b/i;
-const ROOM_TO_WRITE = /(?:[._]{15}|…{5})\W*$|[□☐] \w/;
+const ROOM_TO_WRITE = /(?:[._]{15}|…{5})\W*$|[□☐] \w|\bCircle one\b/;
 // A question, a gap or an open end, but not "Answer the following:".
 const LEADS_ON = /[?…]|___|\.{3}|(?:[\p{L},=]|(?<!following|questions?|below|sau|hỏi|cầu):)$/u;
 // `1-b, 2-a`, `A-ii, B-i`, `1b`
 const PAIRING = /\b(?:\w|[ivx]{2,4})\W{1,5}(?:\w|[ivx]{2,4})\W{1,5}\w\b|\b(?:\d[a-z]|[a-z]\d)\b/i;
 const TWO_VERDICTS = /^(?:true\W+false|false\W+true|đúng\W+sai|yes\W+no)\W*$/iu;
+const SUMS_UP = new RegExp(
+  `^${anyOf(
+    '(?:all|none|both|neither) (?:of )?(?:the )?(?:above|these|them)',
+    String.raw`(?:both|cả) \(?[a-c]\b`,
+    '(?:tất cả|cả|các|không có?) .{0,30}(?:đúng|sai|trên)\\W*$'
+  )}`,
+  'iu'
+);
 // The weight of signs that makes parts of options, and of those among which one is marked.
 const [ENOUGH, ENOUGH_DESPITE_KEY] = [4, 7];
 
@@ -89,6 +99,8 @@ function describe(entry) {
       !entry.isPart &&
       countOf(entry.block.lines, (line) => line.index > end && opensTask(line)) > 1,
     isTrueFalse: TWO_VERDICTS.test(texts.join(' ')),
+    sumsUp: SUMS_UP.test(texts.at(-1)),
+    gaps: share((text) => /\w:? _{4}/.test(text)),
     isPlain: entry.block.part !== 'written' && scored + tasks === 0,
   };
 }

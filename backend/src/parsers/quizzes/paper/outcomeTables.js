@@ -1,0 +1,88 @@
+import { groupBy } from '@quizgauge/common/collections.js';
+import { IMPORT_LIMITS } from '@quizgauge/common/limits.js';
+import { notice } from '../phrases.js';
+import { OUTCOME_CODE } from '../tags.js';
+import { isChoice } from './entries.js';
+import { numbersHeader } from './keys/keyTables.js';
+
+/** @typedef {{ number: number, clos: string[] }} Tagging */
+
+const NAMES_OUTCOMES = /CLO|CĐR|L\.O\.|huẩn đầu ra|HUẨN ĐẦU RA|(?:earning|ourse) [Oo]utcome/u;
+const CODES = new RegExp(OUTCOME_CODE, 'gu');
+const CODE_LIST = String.raw`${OUTCOME_CODE}(?:[,;] ?${OUTCOME_CODE}){0,9}`;
+const WORD = '(?:[Cc]âu(?: hỏi)?|[Qq]uestions?|Q) ?';
+const TO = String.raw` ?(?:[-–]|đến|to) ?(?:${WORD})?`;
+const SPAN = String.raw`(\d{1,3})(?:${TO}(\d{1,3}))?`;
+// `1, 2, 5-8`
+const NUMBER_LIST = String.raw`${SPAN}(?:(?:[,;]| và| and) ?(?:${WORD})?${SPAN}){0,99}`;
+
+// `CLO1  Explain a network   Câu 1, 2, 5-8`
+const OUTCOME_FIRST = new RegExp(
+  String.raw`^\W{0,9}(?<codes>${OUTCOME_CODE}).{0,300}[\t:] {0,9}${WORD}(?<numbers>${NUMBER_LIST})\W{0,9}$`,
+  'u'
+);
+// `Câu 1-10   CLO1`
+const NUMBERS_FIRST = new RegExp(
+  String.raw`^\s{0,40}(?:${WORD})?(?<numbers>${NUMBER_LIST})[\s:]{1,40}(?<codes>${CODE_LIST})\s{0,9}$`,
+  'u'
+);
+
+const numbersIn = (list) =>
+  [...list.matchAll(new RegExp(SPAN, 'gu'))].flatMap(([, from, to = from]) =>
+    Array.from(
+      { length: Math.min(to - from + 1, IMPORT_LIMITS.questions) },
+      (_, step) => Number(from) + step
+    )
+  );
+
+const taggingsOf = ({ groups: { codes, numbers } }) =>
+  numbersIn(numbers).map((number) => ({ number, clos: codes.match(CODES) }));
+
+/** A row of outcomes under a row of numbers. */
+function tableAcross([header, row]) {
+  const heads = row?.text.search(CODES) >= 0 && numbersHeader(header)?.heads;
+  const cells = heads ? row.text.trim().split('\t').slice(-heads.length) : [];
+  const taggings = cells.map((cell, at) => ({ number: heads[at].number, clos: cell.match(CODES) }));
+  return cells.length === heads?.length && taggings.every(({ clos }) => clos) ? taggings : null;
+}
+
+/**
+ * Takes out the table that gives each question its learning outcomes.
+ * @param {import('./entries.js').Line[]} given
+ * @returns {{ lines: import('./entries.js').Line[], taggings: Tagging[] }}
+ */
+export function takeOutcomeTables(given) {
+  // Without these words, CO2 is a gas and G1 a phase of a cell.
+  if (!given.some(({ text }) => NAMES_OUTCOMES.test(text))) return { lines: given, taggings: [] };
+  const listed = given.map(({ text }) => NUMBERS_FIRST.exec(text));
+  const [lines, found] = [[], []];
+  for (let at = 0; at < given.length; at += 1) {
+    // Alone, `Câu 1: CLO1` opens a question.
+    const row =
+      ((listed[at - 1] || listed[at + 1]) && listed[at]) || OUTCOME_FIRST.exec(given[at].text);
+    const across = tableAcross(given.slice(at, at + 2));
+    if (across || row) found.push(across ?? taggingsOf(row));
+    else lines.push(given[at]);
+    if (across) at += 1;
+  }
+  return { lines, taggings: found.flat() };
+}
+
+/**
+ * Notes each question's outcomes as its `tabled`. A number tells nothing in shuffled versions, or
+ * where parts share it, unless the table goes through just the choice questions.
+ * @param {import('./versions.js').Version[]} versions
+ * @param {Tagging[]} taggings
+ * @returns {import('../../shapes.js').Phrase[]} A notice if the table could not be used.
+ */
+export function stateOutcomes([version, another], taggings) {
+  if (!version || taggings.length === 0) return [];
+  const byNumber = groupBy(taggings, ({ number }) => number);
+  const named = version.items.filter(({ number }) => byNumber.has(number));
+  const questions = version.items.filter(isChoice);
+  const isUnique = (items) => new Set(items.map(({ number }) => number)).size === items.length;
+  if (another || !isUnique(questions.length === byNumber.size ? questions : named))
+    return [notice('outcomeTableUnused')];
+  for (const item of named) item.tabled = byNumber.get(item.number).flatMap(({ clos }) => clos);
+  return [];
+}
