@@ -83,3 +83,15 @@ test('the brackets for the answer may touch the last word', async () => {
   const paper = keyedInWords((at, key) => `${at}. It wears out because(  ${key}  )`);
   expect((await read(textOf(paper))).keys).toBe('B A C');
 });
+
+test('an answer may quote an option of several lines, whose first is another option', async () => {
+  const options = 'a. mov ax, 1\nb. mov ax, 1\n   inc ax\nc. nop';
+  expect((await read(`1. Which?\n${options}\nThe correct answer is: mov ax, 1\ninc ax`)).keys).toBe(
+    'B'
+  );
+});
+
+test('a key that is all A is pointed out', async () => {
+  const bank = [1, 2, 3, 4, 5].map((at) => `${at}. Which ${at}?\n${OPTIONS}\nAnswer: A`);
+  expect((await read(textOf(bank))).noticed).toEqual(['allKeysFirst']);
+});

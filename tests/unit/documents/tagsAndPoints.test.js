@@ -18,6 +18,7 @@ test.each([
   ['Câu 1 (L.O.1, L.O.3): Gì?', ['L.O.1', 'L.O.3'], null],
   ['Câu 1 [CLO1, 2] (0,5 điểm). Gì?', ['CLO1', 'CLO2'], POINT / 2],
   ['(CLO4) Câu 1: Gì?', ['CLO4'], null],
+  ['(L.0.1.2) Gì?', ['L.O.1.2'], null],
   ['(CLO4) Gì?', ['CLO4'], null],
   ['Câu 1 (NB): Gì? (CĐR 3)', ['CĐR 3'], null],
   ['1. (2 points) Gì?', [], 2 * POINT],
@@ -89,7 +90,9 @@ describe('points in the margin', () => {
       ...THINGS,
       codes,
     ]);
-    expect((await read(pdfOf(lines))).options).toEqual(Array(5).fill(['apple', 'iron', 'air']));
+    const { options, noticed } = await read(pdfOf(lines));
+    expect(options).toEqual(Array(5).fill(['apple', 'iron', 'air']));
+    expect(noticed).toContain('marginColumns');
   });
 
   test('the last cell of one question’s table stays', async () => {

@@ -11,6 +11,7 @@ import {
 import { excerpt, flag, notice, refusal } from './phrases.js';
 
 const MOST_NOTICES = 50;
+const FEWEST_ALIKE = 5;
 const STAND_IN_FLAGS = { picture: PICTURE, equation: EQUATION, symbol: UNKNOWN_SYMBOL };
 
 function finishQuestion(draft, language) {
@@ -62,6 +63,10 @@ function renumbering(questions) {
   return first ? [notice('renumbered', { number: first.number, position: first.position })] : [];
 }
 
+/** A bank that is meant to be shuffled lists each right option first. */
+const areAllFirst = (questions) =>
+  questions.length >= FEWEST_ALIKE && questions.every(({ key }) => key?.accept.join() === 'A');
+
 export function checkSize(versions, listOf) {
   const { versions: mostVersions, questions: limit } = IMPORT_LIMITS;
   if (versions.length > mostVersions) throw refusal('tooManyVersions', { limit: mostVersions });
@@ -93,6 +98,7 @@ export function finishQuiz({ format, title, versions: drafts, notices: found }) 
   }));
   const notices = [
     ...(all.some((question) => question.key) ? [] : [notice('noKeys')]),
+    ...(areAllFirst(all) ? [notice('allKeysFirst')] : []),
     ...renumbering(all),
     ...found,
     ...all

@@ -64,9 +64,10 @@ function skippedNotices({ items }) {
 }
 
 /** Says what of a document is in no question, so that nothing is lost without a word. */
-export function leftoverNotices(entries, versions) {
+export function leftoverNotices(entries, versions, lines) {
   const loose = entries.filter(isLoose);
   const notices = [
+    ...(lines.some(({ trimmed }) => trimmed) ? [notice('marginColumns')] : []),
     ...versions.flatMap(skippedNotices),
     ...loose.flatMap((entry) => looseNotices(entry, versions)),
   ];

@@ -7,3 +7,6 @@ export function paragraphsOf(lines, opens) {
   }
   return paragraphs;
 }
+
+/** Both lines are in one row of a Word table. */
+export const sharesRow = ({ cells }, other) => Boolean(cells) && cells === other?.cells;

@@ -114,6 +114,6 @@ export function recognisePaper(given, { keysOnly = false } = {}) {
       questions: questionsOf(version, several),
     })),
     keyLists: body.keyLists,
-    notices: [...body.notices, ...unused, ...leftoverNotices(entries, versions)],
+    notices: [...body.notices, ...unused, ...leftoverNotices(entries, versions, lines)],
   };
 }

@@ -91,10 +91,10 @@ function withoutSecondNumber(lines, number) {
     lines.some(({ text }) =>
       new RegExp(`(?:^|[\\t.;,]|\\s\\s) ?${opener.number + 1}[.)/:]`).test(text)
     );
-  return isFirm(opener) &&
-    [number, 1].includes(opener.number) &&
-    !isBracketed(lines[at]) &&
-    !opensList()
+  const isSecond =
+    isFirm(opener) &&
+    ([number, 1].includes(opener.number) || /^\s*\d+[.)] \p{Lu}/u.test(lines[0].text));
+  return isSecond && !isBracketed(lines[at]) && !opensList()
     ? lines.with(at, slice(lines[at], opener.length))
     : lines;
 }

@@ -2,6 +2,10 @@ import { OPTION_LETTERS } from '@quizgauge/common/marks.js';
 import { tidy } from '@quizgauge/common/text.js';
 import { opensSolution } from '../landmarks/headings.js';
 import { anyOf } from '../patterns.js';
+import { plainText } from '../plainText.js';
+
+// In lines.
+const LONGEST_OPTION = 8;
 
 // `Answer` and its misspellings, but not `Answered`.
 const ANSWER = 'an[sw]{2}[a-z]{1,3}(?<!ed)|ans|option|(?<=correct )choice';
@@ -125,9 +129,17 @@ const JUDGEMENT = new RegExp(String.raw`^${RIGHT_OR_WRONG}(?:\W*$|[\n,.:–-]| v
 /** `A. Sai, vì…` and `B. Correct: …` are a solution's remarks, not options. */
 export const judgesOptions = (texts) => texts.filter((text) => JUDGEMENT.test(text)).length > 3;
 
+/** A line's text, with those after it if together they quote an option after `Answer:`. */
+function withQuotedRest(lines, options) {
+  const lead = options.length > 0 && LEAD.exec(lines[0].text.trim());
+  const texts = lead ? lines.map((_, at) => plainText(lines.slice(0, at + 1))).slice(1) : [];
+  return texts.findLast((text) => letterOfText(text.replace(LEAD, ''), options)) ?? lines[0].text;
+}
+
 /** Every answer that a solution states, on a line of its own or as its last words. */
 export const answersIn = (lines, options = []) =>
-  lines.flatMap(({ text }) => {
+  lines.flatMap((_, at) => {
+    const text = withQuotedRest(lines.slice(at, at + LONGEST_OPTION), options);
     const answer = answerOn(text, options);
     if (!answer) return CONCLUSION.exec(text.slice(-60))?.[1] ?? [];
     // In "Answer: A) Paris" or "Answer: AB", the letters and the words may name different options.

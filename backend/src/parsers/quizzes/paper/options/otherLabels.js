@@ -1,6 +1,7 @@
 import { fromRoman } from '../../../documents/romanNumerals.js';
 import { slice } from '../../../documents/styledText.js';
 import { flag } from '../../phrases.js';
+import { sharesRow } from '../paragraphs.js';
 import { splitAfterOptions } from './askedLines.js';
 
 // The first group of each pattern is the label, which counts up from line to line if it can.
@@ -27,8 +28,7 @@ function lastRun(lines, kind) {
   for (const [at, line] of lines.entries()) {
     const found = MARKERS[kind].exec(line.text.slice(0, 80));
     if (!found) {
-      if (line.wrapped || (line.cells && line.cells === lines[at - 1]?.cells))
-        run.at(-1)?.lines.push(line);
+      if (line.wrapped || sharesRow(line, lines[at - 1])) run.at(-1)?.lines.push(line);
       else run = [];
       continue;
     }

@@ -3,6 +3,7 @@ import { replacedIn } from '../../../documents/styledText.js';
 import { isFirm, openerOf } from '../landmarks/openers.js';
 import { subLabelsOn } from '../landmarks/subLabels.js';
 import { EMPTY_BOXES, FILLED_BOXES } from '../options/findLabels.js';
+import { sharesRow } from '../paragraphs.js';
 import { labelsIn } from '../options/labels.js';
 
 // TeX prints a tick or a root sign in place of the right bubble.
@@ -36,7 +37,8 @@ function setsOf(lines) {
     const signs = bubblesOn(line);
     const depth = (line.indent ?? 0) - open?.indent;
     if (signs.length === 0) {
-      if (!(depth > INDENT_SLACK) || openerOf(line)?.sure) open = null;
+      const goesOn = depth > INDENT_SLACK || sharesRow(line, lines[at - 1]);
+      if (!goesOn || openerOf(line)?.sure) open = null;
       continue;
     }
     const wraps = open && lines[open.rows.at(-1)].text.trimEnd().endsWith(open.signs.at(-1));

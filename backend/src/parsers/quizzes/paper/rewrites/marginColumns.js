@@ -30,6 +30,6 @@ export function withoutMarginColumns(lines) {
     cuts.slice(start, starts[index + 1]).some((cut) => cut !== null);
   if (!isHabit(starts.filter(isMarked).length, starts.length)) return lines;
   return lines
-    .map((line, at) => (cuts[at] === null ? line : slice(line, 0, cuts[at])))
+    .map((line, at) => ({ ...slice(line, 0, cuts[at] ?? undefined), trimmed: true }))
     .filter(hasText);
 }
