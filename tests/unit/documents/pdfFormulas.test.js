@@ -60,6 +60,45 @@ test.each([
     '∑ₖ₌₁ⁿ k',
   ],
   [
+    'a large sum before a fraction',
+    (pdf, y) => {
+      pdf
+        .text('1', 88, y - 7)
+        .text('k', 88, y + 8)
+        .line(86, y - 3, 95, y - 3);
+      pdf
+        .setFontSize(8.5)
+        .text('n', 74, y - 11)
+        .text('k=1', 69, y + 11);
+      pdf.setFontSize(15).text('∑', 71, y + 2);
+    },
+    '∑ₖ₌₁ⁿ 1/k',
+  ],
+  [
+    'a limit',
+    (pdf, y) => small(pdf.text('lim', 74, y).text('x', 97, y), 'x→100', 70, y + 7),
+    'lim_(x→100) x',
+  ],
+  [
+    'a slanted fraction',
+    (pdf, y) =>
+      pdf
+        .text('23', 70, y - 3)
+        .text('40', 85, y + 6)
+        .line(78, y + 6, 90, y - 12),
+    '23/40',
+  ],
+  [
+    'an arrow that is struck through',
+    (pdf, y) =>
+      pdf
+        .text('u', 70, y)
+        .text('→', 80, y)
+        .text('0', 94, y)
+        .line(80, y + 2, 91, y - 10),
+    'u ↛ 0',
+  ],
+  [
     'bars drawn as strokes',
     (pdf, y) =>
       pdf
@@ -147,4 +186,24 @@ test('a brace that ends a cell of code holds none of the next cell', async () =>
     texts: ['What is n?\nint n;\nif (n) {'],
     options: [['1', '2', '3']],
   });
+});
+
+test('a line that opens with an equation keeps the exponents that were drawn first', async () => {
+  const equation = (pdf, y) => {
+    for (const [at, power] of [...'234'].entries()) small(pdf, power, 57 + 12 * at, y - 4);
+    for (const [at, base] of [...'abc'].entries()) pdf.text(base, 50 + 12 * at, y);
+    pdf.text('= X', 90, y).line(100, y - 10, 108, y - 10);
+  };
+  const { texts } = await read(pdfOf(['1. Solve:', '', equation, 'A. 1', 'B. 2']));
+  expect(texts[0].replaceAll(' ', '')).toContain('a²b³c⁴');
+});
+
+test("a table's top border does not underline the line over it", async () => {
+  const table = (pdf, y) =>
+    pdf
+      .line(86, y - 13, 300, y - 13)
+      .line(86, y - 13, 86, y + 4)
+      .text('cell', 90, y);
+  const { texts } = await read(pdfOf(['1. Use the table:', table, 'A. 1', 'B. 2']));
+  expect(texts).toEqual(['Use the table:\ncell']);
 });

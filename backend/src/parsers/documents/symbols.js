@@ -49,7 +49,8 @@ const ADOBE_PIECES = '‾⏐⎯®©™⎛⎜⎝⎡⎢⎣⎧⎨⎩⎪⎮⎞⎟⎠
 
 const fromSymbol = (code) => (code >= 0xa0 ? SYMBOL_HIGH[code - 0xa0] : SYMBOL_LOW[code - 0x20]);
 // Pasted text has lost its fonts, but papers use the codes of these signs in no other.
-const SURELY_SYMBOL = /[()[\]{}+−±×⋅=≠≡≈<>≥∈∉⊂∩∪∅⊥∀∃⇒⇔→°•∑ΔΩαβγδε]/;
+// An unknown + or = is all that flags an equation which has fallen apart, so those are not here.
+const SURELY_SYMBOL = /[±×≠≡≈≥∈∉⊂∩∪∅⊥∀∃⇒⇔→°•∑ΔΩαβγδε]/;
 
 const byCode = (from, to) => {
   const signs = pairs(from, to);

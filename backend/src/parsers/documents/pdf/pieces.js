@@ -1,5 +1,6 @@
+import { countOf } from '@quizgauge/common/collections.js';
 import { middleOf } from './boxes.js';
-import { isSmaller } from './rows.js';
+import { baselineOf, isSmaller } from './rows.js';
 
 /**
  * @typedef {object} Piece Glyphs that touch each other on one baseline.
@@ -42,15 +43,24 @@ function scriptOf(run, base) {
   if (run.glyphs[0].recognised || !isSmaller(run, base.size)) return null;
   const rise = (base.y - run.y) / base.size;
   if (rise > 0.15) return 'superscript';
-  return rise < -0.05 ? 'subscript' : null;
+  // A whole equation may be a little smaller and lower than its line.
+  return rise < (run.size > 0.82 * base.size ? -0.12 : -0.05) ? 'subscript' : null;
+}
+
+/** A row that opens with an equation may have been measured by an exponent, which is drawn first. */
+function lineOf(row) {
+  const isOutgrown =
+    countOf(row.glyphs, ({ size }) => isSmaller(row, 0.9 * size)) > row.glyphs.length / 2;
+  return isOutgrown && row.glyphs.some(({ math }) => math) ? baselineOf(row.glyphs) : row;
 }
 
 /**
  * @param {import('./pageMarks.js').Glyph[]} glyphs
- * @param {import('./rows.js').Row} row
+ * @param {import('./rows.js').Row} whole
  * @returns {Piece[]} In reading order.
  */
-export function piecesOf(glyphs, row) {
+export function piecesOf(glyphs, whole) {
+  const row = lineOf(whole);
   const pieces = [];
   // Options side by side may each have a baseline of their own.
   let [y, edge, scripts] = [row.y, -Infinity, {}];

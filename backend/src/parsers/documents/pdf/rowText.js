@@ -1,6 +1,6 @@
 import { append, emptyLine } from '../styledText.js';
 import { inScript } from '../symbols.js';
-import { groups, middleOf, spans, widthOf } from './boxes.js';
+import { groups, grown, middleOf, spans, widthOf } from './boxes.js';
 import { isMark, piecesOf } from './pieces.js';
 import { LARGE_SIGN, rowOf, TICK } from './rows.js';
 import { isRule } from './rules.js';
@@ -36,6 +36,24 @@ function blanksIn({ glyphs, left, right, y, size }, rules) {
     }));
 }
 
+/** An underline starts with a letter. So may a table's border, but it does not end with one too. */
+function underlinesOf({ glyphs, y, size }, rules, looseRules) {
+  const meets = (rule, side) =>
+    glyphs.some((glyph) => Math.abs(glyph[side] - rule[side]) < 0.3 * size);
+  const under = rules.filter(({ top }) => top > y && top < y + 0.3 * size);
+  const loose = new Set(looseRules);
+  // A border is drawn cell by cell, and an underline may lie just over it.
+  const framed = under
+    .filter((rule) => !loose.has(rule))
+    .map((rule) => ({ ...grown(rule, 1, 0), bottom: rule.top }));
+  const fitting = groups(framed, 0.1)
+    .map((whole) => grown(whole, -1, 0))
+    .filter((whole) => meets(whole, 'right'));
+  return [...under.filter((rule) => loose.has(rule)), ...fitting].filter((rule) =>
+    meets(rule, 'left')
+  );
+}
+
 function spaceBetween(last, glyph, size) {
   const gap = glyph.left - last.right;
   const width = widthOf(glyph);
@@ -57,7 +75,7 @@ function spaceBetween(last, glyph, size) {
   if (last.text === BLANK && /\p{L}/u.test(glyph.text) && gap > 0.02 * size) return ' ';
   if (glyph.letterSpaced) return '';
   const clings =
-    (last.maths && glyph.maths && /^[A-Z]{2}$/.test(last.text + glyph.text)) ||
+    (last.maths && glyph.maths && /^[A-Z][A-Za-z]$/.test(last.text + glyph.text)) ||
     glyph.script ||
     (/^[.,;]$/.test(glyph.text) && last.text !== '.');
   if (clings) return gap > 0.24 * size ? ' ' : '';
@@ -104,14 +122,7 @@ function asScript({ glyphs, right, script }) {
 export function rowText(row, shapes, looseRules) {
   const { y, size } = row;
   const near = shapes.filter((shape) => shape.top > y - 2 * size && shape.bottom < y + size);
-  // An underline starts with a letter, which tells it from the border of a table cell.
-  const underlines = near.filter(
-    (rule) =>
-      isRule(rule) &&
-      rule.top > y &&
-      rule.top < y + 0.3 * size &&
-      row.glyphs.some((glyph) => Math.abs(glyph.left - rule.left) < 0.3 * size)
-  );
+  const underlines = underlinesOf(row, near.filter(isRule), looseRules);
   const fills = near.filter((shape) => shape.fill && shape.top < y - size / 2 && shape.bottom > y);
 
   spreadBold(row.glyphs);

@@ -2,9 +2,9 @@ import { middleOf, widthOf } from '../boxes.js';
 import { isMark } from '../pieces.js';
 import { isAlphanumeric } from '../rows.js';
 import { extentOf } from '../sheet.js';
+import { STRUCK } from './traits.js';
 
 const ARROW = '\u20D7';
-const STRUCK = '\u0338';
 const COMBINING = new Map([
   ...[...'´ˆ˜¯˘˙¨ˇ'].map((sign, at) => [
     sign,

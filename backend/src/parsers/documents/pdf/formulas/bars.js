@@ -92,11 +92,15 @@ function fractionOf(sheet, bar, [over, under], bars) {
   if (!isTight && !(isNeat && (line || isExponent || standsClear))) return undefined;
   if (![over, under].every((part) => standsAlone(sheet, part, bars))) return undefined;
 
-  const size = line?.size ?? upper.size;
+  // The sign of a sum is larger than its line, and stands lower.
+  const isEnlarged =
+    line && LARGE_SIGN.test(line.text) && !line.math && isSmaller(upper, line.size);
+  const { y, size } =
+    line && !isEnlarged ? line : { y: bar.top + 0.27 * upper.size, size: upper.size };
   return {
     text: `${grouped(partText(over))}/${grouped(partText(under))}`,
     ...{ left: bar.left, right: bar.right, top: upper.top, bottom: lower.bottom },
-    ...{ y: line?.y ?? bar.top + 0.27 * size, size, fraction: true, sure: Boolean(line && isNeat) },
+    ...{ y, size, fraction: true, sure: Boolean(line && isNeat) },
     ...FLATTENED,
   };
 }

@@ -1,4 +1,4 @@
-import { inScript } from '../../symbols.js';
+import { inScript, isSymbolFont } from '../../symbols.js';
 import { widthOf } from '../boxes.js';
 import { isAlphanumeric, isSmaller } from '../rows.js';
 import { partText } from '../rowText.js';
@@ -114,6 +114,10 @@ function drawnAfter(sheet, bracket) {
   return content;
 }
 
+/** A PDF may part the signs of one formula among several fonts. */
+const isSignLike = (bracket, { font }) =>
+  font === bracket.font || [font, bracket.font].every(isSymbolFont);
+
 /** MathType draws one font after another, and the brackets last. */
 function drawnBefore(sheet, bracket) {
   const { right: left, top, bottom, size, slot } = bracket;
@@ -122,7 +126,7 @@ function drawnBefore(sheet, bracket) {
   let edge = left;
   for (const glyph of level) {
     const isPartner = glyph.pieced && glyph.top < top + size / 2;
-    const goesOn = glyph.slot > slot && glyph.font !== bracket.font && glyph.left > edge - 1;
+    const goesOn = glyph.slot > slot && !isSignLike(bracket, glyph) && glyph.left > edge - 1;
     if (isPartner || goesOn || glyph.left > edge + WIDEST_GAP * size) break;
     if (Math.abs(glyph.slot - slot) < LARGEST_STACK) content.push(glyph);
     edge = Math.max(edge, glyph.right);
@@ -148,7 +152,7 @@ export function joinStacks(sheet) {
   for (const bracket of sheet.glyphs.filter(({ text }) => CLOSERS[text]).reverse()) {
     if (!sheet.has(bracket)) continue;
     const after = drawnAfter(sheet, bracket);
-    const isLast = bracket.pieced && after.every(({ font }) => font === bracket.font);
+    const isLast = bracket.pieced && after.every((glyph) => isSignLike(bracket, glyph));
     const content = isLast ? drawnBefore(sheet, bracket) : after;
     const rows = rowsIn(content);
     const { y, size, left } = bracket;

@@ -1,24 +1,24 @@
 import { inScript } from '../../symbols.js';
 import { middleOf } from '../boxes.js';
+import { lettersOf } from '../openings.js';
 import { spansOf } from '../rows.js';
 import { partText } from '../rowText.js';
+import { extentOf } from '../sheet.js';
 import { FLATTENED } from './traits.js';
 
 // In ems.
-const NEAREST_LIMIT = 0.8;
-const FURTHEST_LIMIT = 1.9;
-const LARGEST_LIMIT = 0.76;
+const FROM_SIGN = [0.8, 1.9];
+const FROM_WORD = [0.4, 1];
+const LARGEST_LIMIT = 0.8;
 
 const takesLimits = ({ text }) => text.length === 1 && '∑∏∫'.includes(text);
 
 /** Small glyphs in the middle over a sign, or with a `side` of 1 under it, and no other's script. */
-function limitOf(sheet, sign, { y, size }, side) {
+function limitOf(sheet, sign, { y, size }, side, distances = FROM_SIGN) {
   const x = middleOf(sign);
   const isSmall = (glyph) => glyph.size < LARGEST_LIMIT * size;
   const isCentred = (part) => Math.abs(middleOf(part) - x) < 0.35 * size;
-  const [top, bottom] = [NEAREST_LIMIT, FURTHEST_LIMIT]
-    .map((ems) => y + side * ems * size)
-    .sort((a, b) => a - b);
+  const [top, bottom] = distances.map((ems) => y + side * ems * size).sort((a, b) => a - b);
   const small = sheet
     .within({ left: x - 4 * size, right: x + 4 * size, top, bottom })
     .filter(isSmall);
@@ -31,8 +31,26 @@ function limitOf(sheet, sign, { y, size }, side) {
   return bases.every(isSmall) ? limit.glyphs : [];
 }
 
+function joinUnderWord(sheet, first) {
+  const { left, y, size } = first;
+  const word = sheet
+    .within({ left, right: left + 2 * size, top: y - 0.5, bottom: y + 0.5 })
+    .slice(0, 3);
+  if (!/^(?:lim|max|min)$/.test(lettersOf(word))) return;
+  const under = limitOf(sheet, extentOf(word), first, 1, FROM_WORD);
+  if (under.length === 0) return;
+  const text = lettersOf(word) + inScript(partText(under), 'subscript');
+  const whole = extentOf([...word, ...under]);
+  // Leaves room for a space after it.
+  const right = whole.right - size / 4;
+  sheet.merge([...word, ...under], { text, left: whole.left, right, ...FLATTENED });
+}
+
 /** The limits over and under a sum or an integral may be nearer to other lines than to their own. */
 export function joinLimits(sheet) {
+  for (const first of sheet.glyphs.filter(({ text }) => text === 'l' || text === 'm')) {
+    joinUnderWord(sheet, first);
+  }
   for (const sign of sheet.glyphs.filter(takesLimits)) {
     const { right, y, size } = sign;
     const after = sheet.within({

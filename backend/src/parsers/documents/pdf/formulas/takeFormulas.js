@@ -5,6 +5,7 @@ import { takeBar, takeUpright } from './bars.js';
 import { joinPowers, joinStacks, joinTallSigns } from './brackets.js';
 import { joinLimits } from './limits.js';
 import { drawnRoots, takeDrawnRoot } from './roots.js';
+import { isSlant, takeSlant } from './slants.js';
 
 const isTopOf = (root, rule) => contains(root, rule, 0.5) && rule.top - root.top < 1;
 
@@ -24,6 +25,7 @@ export function takeFormulas(sheet, shapes) {
   const isApart = (stroke) =>
     near(stroke, 0.3).every((one) => one === stroke || contains(one, stroke, -0.3));
   const strokes = uprights.filter((stroke) => isApart(stroke) && takeUpright(sheet, stroke));
+  const slants = shapes.filter((shape) => isSlant(shape) && takeSlant(sheet, shape));
   const roots = drawnRoots(shapes, rules);
   const rootsNear = finderOf(roots);
   const bars = rules.filter((rule) => !rootsNear(rule, 1).some((root) => isTopOf(root, rule)));
@@ -34,6 +36,6 @@ export function takeFormulas(sheet, shapes) {
   joinLimits(sheet);
   joinStacks(sheet);
   joinPowers(sheet);
-  const takenNear = finderOf([...taken, ...strokes]);
+  const takenNear = finderOf([...taken, ...strokes, ...slants]);
   return shapes.filter((shape) => !takenNear(shape, 1).some((part) => contains(part, shape, 0.5)));
 }

@@ -6,3 +6,6 @@ export const REACH = 45;
 
 /** What is prose, and so no formula. */
 export const WORD = /\p{Ll}{5}|[à-öù-ưẠ-ỹ]/u;
+
+/** The stroke that makes ≠ of =. */
+export const STRUCK = '\u0338';
