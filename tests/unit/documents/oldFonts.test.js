@@ -25,3 +25,19 @@ test('other languages are not taken for an old font', async () => {
     noticed: ['noKeys'],
   });
 });
+
+test('one foreign name on every page is not taken for an old font', async () => {
+  const { noticed } = await read(thrice((n) => `${n}. Who is C¸elik?\n${OPTIONS}`));
+  expect(noticed).toEqual(['noKeys']);
+});
+
+test.each([
+  ['đ as ñ', 'ðiều nào của El Niño là ñúng và ñược ghi trong TÊN ðÁ khi ∑ = a·b?'],
+  ['đ as ÿ', 'Điều nào của El Niño là ÿúng và ÿược ghi trong TÊN ĐÁ khi ∑ = a·b?'],
+  ['Latin letters', 'Điều n‡o của El Niño l‡ đ˙ng v‡ được ghi trong TÊN Đ¡ khi ∑ = a·b?'],
+])('wrongly stored letters are put right, in Vietnamese words only: %s', async (_case, stored) => {
+  expect(await read(docxOf(`Câu 1. ${stored}\n${OPTIONS}`.split('\n')))).toMatchObject({
+    texts: ['Điều nào của El Niño là đúng và được ghi trong TÊN ĐÁ khi ∑ = a·b?'],
+    noticed: ['noKeys'],
+  });
+});

@@ -42,6 +42,7 @@ const ENCODINGS = [
   { name: 'VNI', shows: /[aeo][âå]|[ae][áàã]|[aeuöô][ùøûõ]|o[øõ]|ö[ôï]/gi, letterFor: fromVni },
 ];
 const UNICODE = /[ăđơưẠ-ỹ]/i;
+// Different ones, since a foreign name in a header repeats its sign on every page.
 const FEWEST_SIGNS = 3;
 
 function rewritten(line, letterFor) {
@@ -62,7 +63,7 @@ function rewritten(line, letterFor) {
 export function withoutOldFonts(given) {
   const signsOf = ({ shows }, { text }) => (!UNICODE.test(text) && text.match(shows)) || [];
   const found = ENCODINGS.filter(
-    (encoding) => given.flatMap((line) => signsOf(encoding, line)).length >= FEWEST_SIGNS
+    (encoding) => new Set(given.flatMap((line) => signsOf(encoding, line))).size >= FEWEST_SIGNS
   );
   let current = given.some(({ text }) => UNICODE.test(text)) ? null : found[0];
   const lines = given.map((line) => {

@@ -3,6 +3,7 @@ import { Refusal } from '../refusal.js';
 import { withStarsAsBold } from './markdown.js';
 import { withoutOldFonts } from './oldFonts.js';
 import { textLines } from './textLines.js';
+import { withoutWrongLetters } from './wrongLetters.js';
 
 const REFUSALS = { doc: 'legacyWord', rtf: 'saveAsWord', odt: 'saveAsWord', image: 'scanned' };
 
@@ -22,5 +23,5 @@ async function readLines(bytes, type, encoding) {
 export async function readDocument(bytes, type, encoding) {
   const read = await readLines(bytes, type, encoding);
   const { lines, notices } = withoutOldFonts(read.lines.map(withStarsAsBold));
-  return { lines, notices: [...read.notices, ...notices] };
+  return { lines: withoutWrongLetters(lines), notices: [...read.notices, ...notices] };
 }
