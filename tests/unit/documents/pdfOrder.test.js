@@ -75,6 +75,7 @@ test('a figure at the top of the second column goes with the end of the first', 
   expect(texts.map((text) => text.includes('[picture]'))).toEqual([false, true, false]);
 });
 
+const IMAGE = new Uint8Array(PNG.sync.write(new PNG({ width: 4, height: 4 })));
 const OPTIONS = column(40, 400, ['A. yes', 'B. no']);
 /** The rules of a table, at each of `xs` and `ys`. */
 const grid = (xs, ys) => (pdf) => {
@@ -130,8 +131,24 @@ test("a stem's figure is no option where the options have text under their label
 });
 
 test('a banner at the foot of one page is no picture of a question', async () => {
-  const image = new Uint8Array(PNG.sync.write(new PNG({ width: 4, height: 4 })));
-  expect(await stemWith([(pdf) => pdf.addImage(image, 'PNG', 148, 798, 300, 29)])).toBe(
+  expect(await stemWith([(pdf) => pdf.addImage(IMAGE, 'PNG', 148, 798, 300, 29)])).toBe(
     'Is this right?'
   );
+});
+
+test('code goes on under the box that holds its options', async () => {
+  const code = ['int n = 0;', 'while (n < 4) {', 'n += 2;', 'show(n);', '}'];
+  const { texts } = await read(
+    pageOf([
+      ...column(40, 130, ['1. What is shown last?', ...code]),
+      ...column(40, 230, [`2. Does it stop${', at last'.repeat(6)}?`, 'A. yes', 'B. no']),
+      ...column(220, 144, ['A. two', 'B. four']),
+    ])
+  );
+  expect(texts[0]).toBe(['What is shown last?', ...code].join('\n'));
+});
+
+test('an empty box for the answer is no picture, nor is the clear image in it', async () => {
+  const box = (pdf) => pdf.rect(500, 385, 28, 27).addImage(IMAGE, 'PNG', 500.5, 389, 27, 19);
+  expect(await stemWith([box])).toBe('Is this right?');
 });

@@ -1,4 +1,5 @@
 import { fold } from '@quizgauge/common/text.js';
+import { PICTURE } from './placeholders.js';
 
 /** The words in the box that Moodle prints beside or over each question. */
 
@@ -28,7 +29,10 @@ const LINK = [
 const ONLY_SCORE = new RegExp(`^(?:${SCORE})$`);
 const STATUS = new RegExp(`^(?:${STATE})?(?:${SCORE})?(?:${LINK})*$`);
 
-const squeezed = (text) => (text.length < WIDEST_BOX ? fold(text).replace(/\s/g, '') : '…');
+// The flag is a picture.
+const UNSPOKEN = new RegExp(String.raw`[\s${PICTURE}]`, 'g');
+
+const squeezed = (text) => (text.length < WIDEST_BOX ? fold(text).replace(UNSPOKEN, '') : '…');
 
 export const isScore = (text) => ONLY_SCORE.test(squeezed(text));
 
@@ -38,5 +42,7 @@ export const isScore = (text) => ONLY_SCORE.test(squeezed(text));
  */
 export function lengthOfStatus(texts) {
   const lines = texts.slice(0, TALLEST_BOX).map(squeezed);
-  return lines.findLastIndex((_, at) => STATUS.test(lines.slice(0, at + 1).join(''))) + 1;
+  return (
+    lines.findLastIndex((line, at) => line && STATUS.test(lines.slice(0, at + 1).join(''))) + 1
+  );
 }

@@ -12,6 +12,8 @@ import { isRule } from './rules.js';
 const SMALLEST_IMAGE = 8;
 const NARROWEST_IMAGE = 5;
 export const SMALLEST_FIGURE = 24;
+const WIDEST_ANSWER_BOX = 60;
+const TALLEST_ANSWER_BOX = 40;
 const STROKE_GAP = 20;
 // Anything taller is the page's border or the rule between its columns.
 const TALLEST_FIGURE = 400;
@@ -21,6 +23,8 @@ const LINES_ON_BACKDROP = 3;
 const FEWEST_CELLS = 8;
 
 const areaOf = (box) => widthOf(box) * heightOf(box);
+const isFrame = (box) =>
+  box.parts.every((one) => !overlaps(one, box, -3) || areaOf(one) > 0.8 * areaOf(box));
 const isTwin = (a, b) =>
   [widthOf, heightOf, ({ top }) => top].every((measure) => Math.abs(measure(a) - measure(b)) < 2);
 const reaches = (box, span) =>
@@ -40,8 +44,7 @@ function holdsText(box, spans) {
       widthOf
     ) >
     0.9 * widthOf(box);
-  const isFrame = parts.every((one) => !overlaps(one, box, -3) || areaOf(one) > 0.8 * areaOf(box));
-  const isWritten = sumOf([...lines], ([, size]) => size) > (isFrame ? 0 : heightOf(box) / 4);
+  const isWritten = sumOf([...lines], ([, size]) => size) > (isFrame(box) ? 0 : heightOf(box) / 4);
   const isWire = !atLeast(SMALLEST_FIGURE)(box) && parts.some(({ outlined }) => outlined);
   return (
     (inked > 0.12 * areaOf(box) && !isWire) ||
@@ -69,6 +72,14 @@ function dividesCell(drawing, grids) {
       areaOf(grid) > 3 * areaOf(drawing) &&
       ['right', 'bottom'].every((side) => grid.parts.some((part) => isAt(part, side)))
   );
+}
+
+/** A small empty box, for the student to write a letter in. It may touch that of the next question. */
+function isAnswerBox(box, spans) {
+  const isSmall = (one) => widthOf(one) < WIDEST_ANSWER_BOX && heightOf(one) < TALLEST_ANSWER_BOX;
+  const isPair = box.parts.length === 2 && box.parts.every(atLeast(SMALLEST_FIGURE));
+  const isBox = isPair ? box.parts.every(isSmall) : isSmall(box) && isFrame(box);
+  return isBox && !spans.some((span) => holds(box, span));
 }
 
 /** Drawings near each other are one figure, unless some of the paper's text stands among them. */
@@ -113,10 +124,17 @@ export function findFigures({ shapes, images }, spans) {
       (atLeast(SMALLEST_FIGURE)(grid) || !prose.some((span) => overlaps(span, grid, span.size / 2)))
   );
   // Rules that are merely near each other are lines to write on, or those of an open table.
-  const cores = [...drawings, ...strokes.filter(atLeast(SMALLEST_FIGURE))];
+  const large = strokes.filter(atLeast(SMALLEST_FIGURE));
+  const answerBoxes = large.filter((box) => isAnswerBox(box, spans));
+  const cores = [...drawings, ...large.filter((box) => !answerBoxes.includes(box))];
   const hasCore = (figure) => cores.some((core) => overlaps(core, figure, 0));
+  // Word saves the inside of an empty text box as a clear image.
+  const shown = images.filter(
+    (image) =>
+      !answerBoxes.some((box) => contains(box, image, 1) && heightOf(image) < heightOf(box) - 4)
+  );
   const figures = [
-    ...groups(images, 1).filter(
+    ...groups(shown, 1).filter(
       (image) => heightOf(image) >= SMALLEST_IMAGE && widthOf(image) >= NARROWEST_IMAGE
     ),
     ...gathered([...drawings, ...strokes], spans)
@@ -130,7 +148,7 @@ export function findFigures({ shapes, images }, spans) {
     widthOf(drawing) + heightOf(drawing) > SMALLEST_FIGURE;
   return {
     figures: figures.filter((figure) => linesOn(figure) < LINES_ON_BACKDROP),
-    sketches: drawings.filter(isSketch),
+    sketches: [...drawings.filter(isSketch), ...answerBoxes],
     tables,
   };
 }

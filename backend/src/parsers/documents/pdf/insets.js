@@ -7,6 +7,7 @@ import { extentOf } from './sheet.js';
 
 // In ems.
 const WIDEST_GAP = 3.5;
+const WIDEST_PITCH = 2;
 // In points. From a header to a footer is further.
 const LONGEST_LEAP = 300;
 // In rows.
@@ -23,7 +24,7 @@ function flowRound(block, placed) {
   return splitWhere(placed, leaps).find(
     (flow) =>
       flow.length >= FEWEST_IN_FLOW &&
-      flow[0].y < top + block[0].size &&
+      flow[0].y < (block.some(opensOption) ? top : bottom) + block[0].size &&
       flow.some((row) => crosses(row) && row.y > bottom)
   );
 }
@@ -34,6 +35,14 @@ const endsTable = (row, next) =>
 const besideOf = (block, rows) =>
   rows.filter(({ y, size }) => y > block[0].y - size && y < block.at(-1).y + size / 2);
 
+/** Code or a stem may go on further down than the box that its options are in. */
+function endOfListing(row, flow) {
+  const ends = (next, before) =>
+    [opensOption, opensQuestion, opensAnswer].some((opens) => opens(next)) ||
+    next.y > before.y + WIDEST_PITCH * next.size;
+  return splitWhere(flow.slice(flow.indexOf(row)), ends)[0].at(-1);
+}
+
 /** @returns {object | undefined} The row that a block which was drawn late should follow. */
 function anchorOf(block, placed) {
   const flow = flowRound(block, placed);
@@ -41,7 +50,7 @@ function anchorOf(block, placed) {
   const beside = besideOf(block, flow);
   if (beside.length === 0) return flow.findLast(({ y }) => y < block[0].y);
   if (block.some(opensQuestion) && block.some(opensOption)) return undefined;
-  if (block.some(opensOption)) return beside.at(-1);
+  if (block.some(opensOption)) return endOfListing(beside.at(-1), flow);
   // A table on its left is read to its end first.
   let last = flow.indexOf(endOfStem(beside, flow));
   const { left } = extentOf(block);

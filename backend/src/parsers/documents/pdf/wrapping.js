@@ -30,6 +30,8 @@ const isBold = ({ styles }) => styles[0]?.bold && styles.at(-1).bold;
 
 /** A full line may still be a title, or end its paragraph: the next is indented, or further down. */
 function opensParagraph(line, before, earlier) {
+  const isTitle = /^\p{Lu}{4}/u.test(line.text) && isBold(line) && !before.styles.at(-1).bold;
+  if (isTitle && before.text.includes('\t')) return true;
   if (before.fit.opens) return false;
   const shift = line.indent - before.indent;
   if (!before.wrapped) return shift < -3 && isBold(before) && !line.styles[0]?.bold;
