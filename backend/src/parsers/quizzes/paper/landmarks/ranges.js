@@ -4,7 +4,7 @@ import { isInstruction } from './directions.js';
 
 // The patterns are for folded text.
 
-const QUESTIONS = String.raw`(?:\bcau(?: hoi)?|questions?|\bq\.?|problems|blanks?|items?|to answer|for(?= #))`;
+const QUESTIONS = String.raw`(?:\bcau(?: hoi)?|questions?|\bq\.?|problems|blanks?|items?|from sentences?|to answer|for(?= #))`;
 const FROM = String.raw`(?: ?(?:tu|from|so|context:?|nos?\.?|numbers?))?(?: cau)? ?#?`;
 const OTHERS = String.raw`(?:, ?\d{1,3}){0,9},? ?`;
 const TO = '(?:-|–|,|&|den|toi|va|to|and|through) ?(?:cau |question |q|#)?';

@@ -1,38 +1,15 @@
 import { hasPicture, PICTURE } from '../../../documents/placeholders.js';
 import { hasText, slice, styled } from '../../../documents/styledText.js';
 import { isChoice, isLoose, linesOf } from '../entries.js';
-import { anyOf } from '../patterns.js';
-import { plainText } from '../plainText.js';
+import { exhibitsIn, isFigure, namesIn } from './captions.js';
+import { namesPicture, namesPictureAbove, pointsBack, standsAlone } from './pointers.js';
 
-const THING = anyOf(
-  'figure|diagram|graph|picture|image|plot|chart|table',
-  'code|program|passage|data|output|information|scenario',
-  'hình(?: vẽ)?|bảng|sơ đồ|biểu đồ|đồ thị',
-  'đoạn(?: mã| văn)?|chương trình|dữ (?:liệu|kiện)|số liệu|thông tin|tình huống'
-);
-// `the table shown above`, `hình vẽ trên`
-const POINTS_BACK = new RegExp(
-  `${THING} (?:shown |given |ở |nêu )?(?:above|trên)|(?:above|preceding) ${THING}`,
-  'iu'
-);
-// A `mô hình` is a model, and a `màn hình` a screen.
-const KIND = String.raw`(fig(?:ure|\.)?|table|exhibit|scenario|listing|(?<!mô |màn |cấu |kiểu )hình|bảng)`;
-// A `bảng 2 chiều` has two dimensions.
-const NUMBER = String.raw`(\d{1,2}(?:[-.]\d{1,2})?)(?![\p{L}\d]{2}|\d| (?:chiều|cạnh|lớp))`;
-// `Figure 2-1`, `Hình vẽ 3`
-const NAME = `${KIND}(?: vẽ)? ?${NUMBER}`;
-const CAPTION = new RegExp(String.raw`^[\s\uFFFC]*${NAME}`, 'iu');
-const MENTIONS = new RegExp(NAME, 'giu');
+export { isCaption } from './captions.js';
+
 // In entries. Another version has its own Figure 1.
 const REACH = 30;
-
-const nameOf = ([, kind, number]) => kind.slice(0, 3).toLowerCase() + number;
-
-export const isCaption = ({ text }) =>
-  /^[:.]/.test(text.slice(CAPTION.exec(text)?.[0].length ?? text.length));
-
-export const pointsBack = ({ lines }) =>
-  POINTS_BACK.test(plainText(lines).split('\n')[0]) && !lines.some(hasPicture);
+// In paragraphs. A figure with more than this is made of text, as a listing is.
+const LONGEST_CAPTION = 2;
 
 /** Takes out a picture that only stands beside or under an option, where the others have none. */
 function takeStrayPicture(options) {
@@ -49,40 +26,84 @@ function takeStrayPicture(options) {
   return [{ ...slice(line, at), wrapped: false }];
 }
 
-/** Text between questions that has a caption goes to each question that names it. */
+/**
+ * Text between questions that has a caption goes to each question that names it.
+ * @returns {Set<string>} The names of the exhibits that are all text.
+ */
 function attachNamed(entries, asked) {
-  const captions = entries.map((entry) =>
-    isLoose(entry)
-      ? entry.lines.flatMap(({ text }) => [CAPTION.exec(text)].filter(Boolean).map(nameOf))
-      : []
-  );
   const first = entries.findIndex(isChoice);
+  const held = entries.map((entry, at) =>
+    isLoose(entry) ? exhibitsIn(entry.lines, at < first) : []
+  );
+  const named = (at, name) => held[at]?.find(({ names }) => names.includes(name));
   const used = new Set();
-  for (const [at, names] of asked.entries()) {
-    const nearest = (name) =>
-      Array.from({ length: REACH }, (_, step) => [at - step, at + step])
+  for (const [at, question] of entries.entries()) {
+    const own = new Set();
+    for (const name of new Set(asked[at])) {
+      const nearest = Array.from({ length: REACH }, (_, step) => [at - step, at + step])
         .flat()
-        .find((other) => captions[other]?.includes(name));
-    for (const other of new Set(names.map(nearest).filter((found) => found >= 0))) {
-      const [question, { lines }] = [entries[at], entries[other]];
-      // The paper's heading may stand above the first caption.
-      const start = other < first ? lines.findIndex(({ text }) => CAPTION.test(text)) : 0;
-      const own = lines.slice(start);
-      if (other < at) question.passage = [...(question.passage ?? []), ...own];
-      else question.lines = [...question.lines, ...own];
-      used.add(entries[other]);
+        .find((other) => named(other, name));
+      const exhibit = named(nearest, name);
+      if (!exhibit || own.has(exhibit)) continue;
+      if (nearest < at) question.passage = [...(question.passage ?? []), ...exhibit.lines];
+      else question.lines = [...question.lines, ...exhibit.lines];
+      own.add(exhibit);
+      used.add(exhibit);
     }
   }
-  for (const loose of used) loose.lines = [];
+  for (const [at, exhibits] of held.entries()) {
+    if (exhibits.some((exhibit) => used.has(exhibit)))
+      entries[at].lines = exhibits.flatMap((exhibit) => (used.has(exhibit) ? [] : exhibit.lines));
+  }
+  const isText = ({ lines }) => lines.filter((line) => !line.wrapped).length > LONGEST_CAPTION;
+  return new Set([...used].filter(isText).flatMap(({ names }) => names));
 }
 
+const showsPicture = (question) =>
+  [...(question.passage ?? []), ...linesOf(question)].some(hasPicture);
+
 /** A figure's own placeholder stays in the text that it stands beside, so others need one too. */
-function markNamedFigures(entries, asked) {
+function markNamedFigures(entries, asked, typed) {
   for (const [at, question] of entries.entries()) {
-    if (!asked[at].some((name) => /^(?:fig|hìn)/.test(name))) continue;
-    if (![...(question.passage ?? []), ...linesOf(question)].some(hasPicture))
+    if (asked[at].some((name) => isFigure(name) && !typed.has(name)) && !showsPicture(question))
       question.lines = [...question.lines, styled(PICTURE)];
   }
+}
+
+/** Each question, with any text after it, and the question after that. */
+const withFollowers = (entries) =>
+  entries.flatMap((entry, at) => {
+    if (!isChoice(entry)) return [];
+    const loose = entries[at + 1] && isLoose(entries[at + 1]) ? entries[at + 1] : null;
+    const next = entries[at + (loose ? 2 : 1)];
+    return { entry, loose, next: next?.options ? next : null };
+  });
+
+/** A picture under the last option stands just as near to what comes next, which may ask for it. */
+function placeStrayPicture({ entry, loose, next }) {
+  const isBetween = next && entry.options.at(-1)?.lines.some(hasPicture);
+  const picture = takeStrayPicture(entry.options);
+  if (picture.length === 0) return;
+  const isSpare = showsPicture(entry) || (standsAlone(entry.lines) && !namesIn(entry.lines)[0]);
+  const heading = next?.passage === entry.passage ? loose?.lines : next?.passage;
+  const isWanted = isBetween && (namesPicture(next.lines) || namesIn(next.lines).some(isFigure));
+  const isHeaded = isBetween && heading && !heading.some(hasPicture) && namesPictureAbove(heading);
+
+  // The questions under one passage share its lines.
+  if (isHeaded && (next.passage || isWanted)) heading.unshift(...picture);
+  else if (next && !next.passage && pointsBack(next))
+    next.passage = [...picture, ...(loose?.lines.splice(0) ?? [])];
+  else {
+    const owner = isSpare && isWanted ? next : entry;
+    owner.lines = [...owner.lines, ...picture];
+  }
+}
+
+function attachPointedAt({ entry, loose, next }) {
+  if (!next || next.passage || !pointsBack(next)) return;
+  const drawn = entry.solution.findLastIndex(hasPicture);
+  if (loose?.lines.length > 0) next.passage = loose.lines.splice(0);
+  else next.passage = drawn < 0 ? entry.passage : entry.solution.slice(drawn);
 }
 
 /**
@@ -91,23 +112,10 @@ function markNamedFigures(entries, asked) {
  * @param {import('../entries.js').Entry[]} entries
  */
 export function attachExhibits(entries) {
-  const asked = entries.map(({ options, lines }) =>
-    options ? [...plainText(lines).matchAll(MENTIONS)].map(nameOf) : []
-  );
-  attachNamed(entries, asked);
-  markNamedFigures(entries, asked);
-  for (const [at, entry] of entries.entries()) {
-    if (!entry.options) continue;
-    const loose = entries[at + 1] && isLoose(entries[at + 1]) ? entries[at + 1] : null;
-    const next = entries[at + (loose ? 2 : 1)];
-    const picture = takeStrayPicture(entry.options);
-    if (!next?.options || next.passage || !pointsBack(next)) {
-      entry.lines = [...entry.lines, ...picture];
-      continue;
-    }
-    const drawn = entry.solution.findLastIndex(hasPicture);
-    const between = [...picture, ...(loose?.lines.splice(0) ?? [])];
-    if (between.length > 0) next.passage = between;
-    else next.passage = drawn < 0 ? entry.passage : entry.solution.slice(drawn);
-  }
+  const asked = entries.map((entry) => (isChoice(entry) ? namesIn(entry.lines) : []));
+  const places = withFollowers(entries);
+  const typed = attachNamed(entries, asked);
+  places.forEach(placeStrayPicture);
+  markNamedFigures(entries, asked, typed);
+  places.forEach(attachPointedAt);
 }

@@ -1,6 +1,11 @@
 import { fold } from '@quizgauge/common/text.js';
 import { isLoose } from '../entries.js';
-import { headsReading, isInstruction, statesLanguageTask } from '../landmarks/directions.js';
+import {
+  headsReading,
+  isDirections,
+  isInstruction,
+  statesLanguageTask,
+} from '../landmarks/directions.js';
 import { namedRange } from '../landmarks/ranges.js';
 import { anyOf } from '../patterns.js';
 import { plainText } from '../plainText.js';
@@ -17,6 +22,8 @@ const EXAM_RULE = anyOf(
   '(?:instructions|comments|rules) (?:carefully|before)'
 );
 const ABOUT_THE_EXAM = new RegExp(`^.{0,80}${EXAM_RULE}`);
+// `Questions 3-5 (2 points each): A coin is tossed…`
+const AFTER_POINTS = /(?<=^.{0,50}each\)[:.]?\s).{60,150}/s;
 // `(3) ____`, `____ (3)` or `__3__`
 const BLANK = /\((\d{1,3})\) ?[_.…]{2}|[_.…]{2} ?\((\d{1,3})\)|__(\d{1,3})__/g;
 const FOR_THE_NEXT = /(?:next|following) question\b|question (?:that|which) follows/i;
@@ -55,12 +62,18 @@ function announcedStart(lines, next) {
   );
 }
 
+function isAboutTheExam(text) {
+  const opening = fold(text.slice(0, 200));
+  return ABOUT_THE_EXAM.test(opening) && isDirections(AFTER_POINTS.exec(opening)?.[0] ?? '');
+}
+
 const isTaskOnly = (text) => text.length < 300 && statesLanguageTask(text);
 
 /** Where a passage starts within loose lines, which may open with the paper's heading, or -1. */
 function passageStart(lines, next, question) {
   const announced = announcedStart(lines, next);
-  if (announced >= 0) return announced;
+  if (announced >= 0)
+    return isTaskOnly(lines[announced - 1]?.text ?? '') ? announced - 1 : announced;
   const text = plainText(lines);
   if (isTaskOnly(text) || rangeOf(text, next)?.[0] === next) return 0;
   // One question may head several rows of options.
@@ -68,7 +81,8 @@ function passageStart(lines, next, question) {
   return isSharedStem ? lines.findLastIndex((line) => !line.wrapped) : -1;
 }
 
-function servedBy(text, following) {
+/** Only by naming them does a text reach the questions `beyond` the next text that interrupts. */
+function servedBy(text, following, beyond) {
   const range = rangeOf(text, following[0].number);
   // Directions may name the true/false statements under a passage apart from its questions.
   const from =
@@ -76,7 +90,11 @@ function servedBy(text, following) {
   const inRange = following.filter(
     ({ number, lines }) => number >= from && (number <= range[1] || lines.length === 0)
   );
-  if (inRange.length > 0) return inRange;
+  if (inRange.length > 0)
+    return [
+      ...inRange,
+      ...beyond.filter(({ number }) => number > inRange.at(-1).number && number <= range[1]),
+    ];
   if (FOR_THE_NEXT.test(text.slice(0, 200))) return following.slice(0, 1);
   const isReading = headsReading(text) && text.length > 300;
   const isShared = FOR_ALL_BELOW.test(fold(text.slice(0, 200))) && text.includes('\n');
@@ -91,25 +109,27 @@ function servedBy(text, following) {
  * @param {import('../entries.js').Entry[]} entries
  */
 export function attachPassages(entries) {
-  let [following, next] = [[], null];
+  let [following, beyond, next] = [[], [], null];
   for (const entry of entries.toReversed()) {
     if (entry.options || entry.number === next - 1) next = entry.number;
     if (entry.options) {
-      const restarts = entry.number !== null && entry.number >= following[0]?.number;
-      following = [entry, ...(restarts ? [] : following.slice(0, REACH))];
+      const restarts = entry.number !== null && entry.number >= (following[0] ?? beyond[0])?.number;
+      if (restarts) [following, beyond] = [[], []];
+      following = [entry, ...following.slice(0, REACH)];
     }
     if (!isLoose(entry) || following.length === 0) continue;
 
     const start = passageStart(entry.lines, next, following[0]);
     // Any other text, such as the next topic and its code, ends the reach of the passage above it.
-    if (start < 0 && (entry.lines.length > 2 || entry.block.headed)) following = [];
+    if (start < 0 && (entry.lines.length > 2 || entry.block.headed))
+      [following, beyond] = [[], [...following, ...beyond].slice(0, REACH)];
     if (start < 0) continue;
     const passage = entry.lines.slice(start);
     const text = plainText(passage);
-    if (ABOUT_THE_EXAM.test(fold(text.slice(0, 200)))) continue;
-    const served = servedBy(text, following).filter((question) => !question.passage);
+    if (isAboutTheExam(text)) continue;
+    const served = servedBy(text, following, beyond).filter((question) => !question.passage);
     for (const question of served) question.passage = passage;
     if (served.length > 0) entry.lines = entry.lines.slice(0, start);
-    following = [];
+    [following, beyond] = [[], []];
   }
 }

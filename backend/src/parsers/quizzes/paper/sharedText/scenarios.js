@@ -5,7 +5,7 @@ import { isChoice, isLoose, linesOf } from '../entries.js';
 import { isSolution } from '../keys/answerLines.js';
 import { isDirections } from '../landmarks/directions.js';
 import { plainText } from '../plainText.js';
-import { pointsBack } from './exhibits.js';
+import { announces, namesPicture, pointsBack, pointsOn } from './pointers.js';
 
 const FEWEST_SHARED = 2;
 // A word that more questions than this have says little of which ones belong together.
@@ -15,13 +15,11 @@ const MOST_FOLLOWED = 0.4;
 // In characters.
 const LONGEST_REMARK = 60;
 const LONGEST_FOLLOW_UP = 250;
-const POINTS_ON = /below|following|shown|sau|dưới|bên|(?:cho|trong|ở) (?:hình|bảng)/iu;
 
 const NAMES_TEXT = /\bthe (?:passage|author|writer|text)\b|\bparagraph\b|đoạn (?:trích|văn)/iu;
 
 const givesAnswers = (line) =>
   isSolution(line) || /\d\. ?[A-E]\s{1,20}\d{1,3}\. ?[A-E]\b/.test(line.text);
-const NAMES_PICTURE = /\b(?:the|this) (?:image|figure|picture|graph|diagram|plot)\b|hình|đồ thị/iu;
 
 const isFree = (entry) => entry?.options && !entry.passage;
 const wordsOf = (lines) =>
@@ -67,7 +65,7 @@ const needsPictureIn = (lines, entry) =>
   isFree(entry) &&
   lines.some(hasPicture) &&
   !linesOf(entry).some(hasPicture) &&
-  NAMES_PICTURE.test(plainText(entry.lines));
+  namesPicture(entry.lines);
 
 /** The questions after a text that use it, unless it has more to do with the one before. */
 function usersAfter(entries, at, sharedWords) {
@@ -81,8 +79,9 @@ function usersAfter(entries, at, sharedWords) {
       needsPictureIn(lines, entry) ||
       NAMES_TEXT.test(plainText(entry.lines)));
   const isMeant = sharedWords(after) > sharedWords(before) || needsPictureIn(lines, after);
-  if (!isMeant || !uses(after)) return [];
-  let end = at + 1;
+  const isAnnounced = isFree(after) && lines.length > 1 && announces(lines);
+  if (!isAnnounced && !(isMeant && uses(after))) return [];
+  let end = at + 2;
   // One question in the middle may happen to use none of its words.
   while (uses(entries[end]) || (isFree(entries[end]) && uses(entries[end + 1]))) end += 1;
   return entries.slice(at + 1, end);
@@ -90,10 +89,11 @@ function usersAfter(entries, at, sharedWords) {
 
 /** A stem's "table below" may stand under its options. */
 const completes = (lines, entry) =>
-  isChoice(entry) &&
-  isTableOrCode(lines) &&
-  !lines.some(isSentence) &&
-  POINTS_ON.test(plainText(entry.lines));
+  isChoice(entry) && isTableOrCode(lines) && !lines.some(isSentence) && pointsOn(entry.lines);
+
+/** It announces code or a table, and ends without showing any. */
+const isUnfinished = ({ lines }) =>
+  announces(lines) && !lines.some(hasPicture) && lines.slice(1).every((line) => line.wrapped);
 
 /**
  * A case, a table or code may stand between questions without a word about whose it is. It goes
@@ -112,7 +112,8 @@ export function attachScenarios(entries) {
 
   for (const at of places) {
     const [before, { lines }] = [entries[at - 1], entries[at]];
-    const users = followsMost ? [] : usersAfter(entries, at, counterFor(lines));
+    const isOwed = completes(lines, before) && isUnfinished(before);
+    const users = followsMost || isOwed ? [] : usersAfter(entries, at, counterFor(lines));
     if (users.length > 0) for (const user of users) user.passage = lines;
     else if (completes(lines, before)) before.lines = [...before.lines, ...lines];
     else continue;
