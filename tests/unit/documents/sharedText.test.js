@@ -107,3 +107,36 @@ test('code under the options goes to the stem that announced it', async () => {
   );
   expect(texts.map((text) => text.includes(code[0]))).toEqual([true, false]);
 });
+
+test.each([
+  'For Q.2 to Q.4, see this.',
+  'Directions (2-4): Study this.',
+  'For nos. 2 thru 4, see this.',
+  'Questions (2) to (4) are about this.',
+  'MCQs 2—4, 10 points in all, are about this.',
+  'This is for Q2, Q3 and Q4.',
+  'The three questions below are about this.',
+  'The next three (3) multiple-choice questions are about this.',
+  'Dùng cho câu 2, câu 3 và câu 4.',
+  'Dùng cho các câu: 2; 3; 4.',
+  'Dùng từ câu số 2 đến hết câu số 4.',
+])('"%s" names three questions', async (heading) => {
+  const later = [2, 3, 4, 5].flatMap((number) => asked(number, 'Is it?'));
+  const texts = await textsOf(asked(1, 'So?'), heading, FERRY, later);
+  expect(texts.map((text) => text.includes(FERRY))).toEqual([false, true, true, true, false]);
+});
+
+test('a text may name one question', async () => {
+  const text = `This is for question 2 only. ${FERRY}`;
+  const texts = await textsOf(asked(1, 'So?'), text, asked(2, 'Full?'), asked(3, 'Cold?'));
+  expect(texts).toEqual(['So?', `${text}\n\nFull?`, 'Cold?']);
+});
+
+test('a question about the figure of the one before has a placeholder too', async () => {
+  const texts = await textsOf(
+    [[['1. Does the graph rise?', FLOATING]], 'A. yes', 'B. no'].flat(),
+    asked(2, 'Is the same graph as above straight?'),
+    asked(3, 'Is ice cold?')
+  );
+  expect(texts.map((text) => text.includes('[picture]'))).toEqual([true, true, false]);
+});

@@ -62,11 +62,15 @@ function attachNamed(entries, asked) {
 const showsPicture = (question) =>
   [...(question.passage ?? []), ...linesOf(question)].some(hasPicture);
 
+function markPicture(question) {
+  question.lines = [...question.lines, styled(PICTURE)];
+}
+
 /** A figure's own placeholder stays in the text that it stands beside, so others need one too. */
 function markNamedFigures(entries, asked, typed) {
   for (const [at, question] of entries.entries()) {
     if (asked[at].some((name) => isFigure(name) && !typed.has(name)) && !showsPicture(question))
-      question.lines = [...question.lines, styled(PICTURE)];
+      markPicture(question);
   }
 }
 
@@ -91,7 +95,7 @@ function placeStrayPicture({ entry, loose, next }) {
 
   // The questions under one passage share its lines.
   if (isHeaded && (next.passage || isWanted)) heading.unshift(...picture);
-  else if (next && !next.passage && pointsBack(next))
+  else if (next && !next.passage && (pointsBack(next) || (isHeaded && isSpare)))
     next.passage = [...picture, ...(loose?.lines.splice(0) ?? [])];
   else {
     const owner = isSpare && isWanted ? next : entry;
@@ -106,6 +110,14 @@ function attachPointedAt({ entry, loose, next }) {
   else next.passage = drawn < 0 ? entry.passage : entry.solution.slice(drawn);
 }
 
+/** The figure above may be inside the question before, or beside its answer. */
+function markPictureAbove({ entry, next }) {
+  if (!next || !(showsPicture(entry) || entry.solution.some(hasPicture))) return;
+  const { passage = [] } = next;
+  if (namesPictureAbove(passage) && !passage.some(hasPicture)) passage.unshift(styled(PICTURE));
+  else if (namesPictureAbove(next.lines) && !showsPicture(next)) markPicture(next);
+}
+
 /**
  * A figure or a table between two questions is no part of an option or a solution. It goes to the
  * questions that name it, or to the next one if that points back at it.
@@ -118,4 +130,5 @@ export function attachExhibits(entries) {
   places.forEach(placeStrayPicture);
   markNamedFigures(entries, asked, typed);
   places.forEach(attachPointedAt);
+  places.forEach(markPictureAbove);
 }

@@ -26,6 +26,7 @@ const ABOUT_THE_EXAM = new RegExp(`^.{0,80}${EXAM_RULE}`);
 const AFTER_POINTS = /(?<=^.{0,50}each\)[:.]?\s).{60,150}/s;
 // `(3) ____`, `____ (3)` or `__3__`
 const BLANK = /\((\d{1,3})\) ?[_.…]{2}|[_.…]{2} ?\((\d{1,3})\)|__(\d{1,3})__/g;
+const FOR_ONE = /(?:for|answer|cho|lời) (?:question|câu(?: hỏi)?) (\d{1,3})/iu;
 const FOR_THE_NEXT = /(?:next|following) question\b|question (?:that|which) follows/i;
 const FOR_ALL_BELOW = new RegExp(
   anyOf(
@@ -43,7 +44,9 @@ function rangeOf(text, next) {
     .slice(0, 200)
     .map((blank) => Number(blank[1] ?? blank[2] ?? blank[3]));
   const isCloze = blanks.includes(next) || (blanks.length > 2 && blanks[0] === next + 1);
-  return isCloze ? [next, Math.max(...blanks)] : namedRange(text, next);
+  if (isCloze) return [next, Math.max(...blanks)];
+  const isForOne = Number(FOR_ONE.exec(text.slice(0, 200))?.[1]) === next;
+  return namedRange(text, next) ?? (isForOne ? [next, next] : null);
 }
 
 /** The line that names the next question or gives an instruction, or -1. */

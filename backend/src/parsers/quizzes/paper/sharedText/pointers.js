@@ -16,7 +16,7 @@ const THING = anyOf(
 // `the table shown above`, `hình vẽ trên`
 const above = (thing) =>
   new RegExp(
-    `${thing} (?:shown |given |ở |nêu )?(?:above|trên)|(?:above|preceding) ${thing}`,
+    `${thing} (?:shown |given |as |ở |nêu )?(?:above|trên)|(?:above|preceding|previous) ${thing}`,
     'iu'
   );
 const THING_ABOVE = above(THING);
