@@ -207,3 +207,29 @@ test("a table's top border does not underline the line over it", async () => {
   const { texts } = await read(pdfOf(['1. Use the table:', table, 'A. 1', 'B. 2']));
   expect(texts).toEqual(['Use the table:\ncell']);
 });
+
+test('small fractions on close lines each keep to their own', async () => {
+  const options = (pdf, top) => {
+    for (const [at, label] of [...'ABC'].entries()) {
+      const y = top + 12.5 * at;
+      pdf.text(`${label}.`, 50, y).text(`${at + 2}`, 70, y);
+      small(small(pdf, 'm', 79, y - 4.5), 's', 80, y + 3.5).line(78.5, y - 2.7, 85.5, y - 2.7);
+    }
+  };
+  expect((await read(pdfOf(['1. How fast?', '', options]))).options).toEqual([
+    ['2 m/s', '3 m/s', '4 m/s'],
+  ]);
+});
+
+test('the limits that Word draws after their line go to their integral', async () => {
+  const option = (pdf, y) => {
+    pdf.text('A.', 50, y).text('∫', 70, y).text('f(x, y) dy + g(x, y)', 88, y);
+    small(pdf, 'x', 74, y - 7)
+      .setFontSize(6)
+      .text('2', 78, y - 10);
+    small(pdf, '0', 73, y + 4);
+  };
+  const named = pdfOf(['1. Which?', '', option, 'B. 0']).toString('latin1');
+  const paper = Buffer.from(named.replaceAll('Inter400Regular', 'ABCDEF+SomeMath'), 'latin1');
+  expect((await read(paper)).options).toEqual([['∫₀^(x²) f(x, y) dy + g(x, y)', '0']]);
+});

@@ -50,6 +50,9 @@ test.each([
   ['BAAAAA+SourceSansPro-Regular', glyph('\0', 124, 594), 'ft'],
   ['FontAwesome6Free-Solid', glyph('×'), '✗'],
   ['FontAwesome6Free-Solid', glyph('⌃'), ''],
+  ['SymbolMT', glyph('´', 33, 549), '×'],
+  ['Symbol', glyph('×', 180, 549), '×'],
+  ['font0002c', glyph('\uF065', 72, 439), 'ε'],
   ['Times New Roman', glyph('ƣ', 250), 'ư'],
   ['CMR10', glyph('X'), 'X'],
 ])('a sign of %s is known by its code', (name, sign, text) => {
@@ -159,12 +162,22 @@ test.each([
   expect(codes.map((code) => textOf(glyph(String.fromCharCode(code)))).join('')).toBe(text);
 });
 
-test('ticks and crosses that a Mac left unnamed are known by their outlines', () => {
-  const data = fileOf({
+/** A font of up to three outlines, from U+E000 on. */
+const outlinesFile = (...bounds) =>
+  fileOf({
     cmap: words(0, 1, 3, 1, 0, 12, 4, 24, 0, 2, 0, 0, 0, 0xe002, 0, 0xe000, -0xe000, 0),
     loca: words(0, 5, 10),
-    glyf: words(1, 121, 14, 1671, 1202, 1, 0, -256, 1792, 1280, 1, 110, -18, 1298, 1170),
+    glyf: words(...bounds.flatMap((sides) => [1, ...sides])),
   });
+
+test('an exponent that a Mac left unnamed is known by its outline', () => {
+  const data = outlinesFile([136, 0, 1002, 1295]);
+  const { textOf } = describeFont({ name: 'AAAAAY+CambriaMath', widths: { 33: 579 }, data });
+  expect(textOf({ ...glyph('!'), fontChar: '\uE000' })).toBe('2');
+});
+
+test('ticks and crosses that a Mac left unnamed are known by their outlines', () => {
+  const data = outlinesFile([121, 14, 1671, 1202], [0, -256, 1792, 1280], [110, -18, 1298, 1170]);
   const { textOf } = describeFont({ name: 'AAAAAE+FontAwesome', data });
   const icons = [...'\uE000\uE001\uE002'].map((fontChar, at) => ({
     ...glyph('!"#'[at]),
@@ -177,3 +190,14 @@ test('pasted text keeps the signs that can only be those of Symbol', async () =>
   const paper = pasted(['1. Is \uF061 \uF0B9 2 in \uF0A1?', 'A. yes', 'B. no']);
   expect((await read(paper)).texts).toEqual(['Is α ≠ 2 in [?]?']);
 });
+
+test.each([
+  [{ 3: 250, 81: 500 }, [255, 1133, 1255, 70, 3, 70, 107, 88], 'được câu'],
+  [{ 32: 250, 81: 722 }, [70, 107, 88], 'FkX'],
+])(
+  'unnamed glyphs of Times go by its own numbers where the widths %j show those',
+  (widths, codes, text) => {
+    const { textOf } = describeFont({ name: 'TimesNewRomanPSMT', composite: true, widths });
+    expect(codes.map((code) => textOf(glyph(String.fromCharCode(code)))).join('')).toBe(text);
+  }
+);

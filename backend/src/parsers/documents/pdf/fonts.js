@@ -51,6 +51,7 @@ export function describeFont({
       numbered: composite,
       recoded: !composite && widths?.[33] > 0 && !widths[32],
       names: differences,
+      widths,
       boundsOf: own.boundsOf,
     }),
     face: {

@@ -89,6 +89,20 @@ export const CAMBRIA_LETTERS = fromCodes({
   4827: 'ư',
 });
 
+const span = (from, to) =>
+  Array.from({ length: to - from + 1 }, (_, at) => String.fromCharCode(from + at));
+
+/** The glyph numbers of Times New Roman. Unread, they give ÿѭӧc for được. */
+export const TIMES_VIETNAMESE = fromCodes({
+  ...{ 255: 'đ', 258: 'Ăă', 264: 'Đ', 428: 'Ĩĩ', 457: 'Ũũ', 483: 'Ỳỳ', 1130: 'ƠơƯư' },
+  ...{ 1188: span(0x1ea0, 0x1ef1), 1270: 'ỴỵỶỷỸỹ' },
+});
+
+export const TIMES_WESTERN = fromCodes({
+  ...{ 3: span(0x20, 0x7e), 105: 'áàâäãåçéèêëíìîïñóòôöõúùûü†°', 171: '…À', 177: '–—“”‘’' },
+  ...{ 198: 'ÂÊÁËÈÍÎÏÌÓÔÒÚÛÙ', 233: 'Ýý' },
+});
+
 /** The font of Word's equations has several alphabets, and each bracket in several sizes. */
 export const CAMBRIA_MATH = fromCodes({
   ...{ 481: ',;:.…', 488: '!', 512: '/|', 523: '()', 817: '~', 882: DIGITS, 936: '%' },
@@ -122,3 +136,10 @@ export const LIGATURES = new Map([
   ['Aptos', { 603: 'ff' }],
   ['Aptos-Bold', { 670: 'ff' }],
 ]);
+
+/** Of Symbol's usual signs, in thousandths of an em. */
+export const SYMBOL_WIDTHS = {
+  ...{ 411: 'γ', 439: 'ετ', 460: '•', 494: 'δ∂', 521: 'θφν', 549: '+−=<>≤≥≠≡≈±×÷√βλπρχ' },
+  ...{ 576: 'μ', 603: 'ηϕσ∧∨', 612: 'Δ', 631: 'α', 658: '⊥', 686: 'ωψ', 713: '∀∈∉⊂⊃⊆∞∑' },
+  ...{ 768: '∩∪⊕Ω', 823: '∅', 987: '←→⇐⇒', 1042: '↔⇔' },
+};

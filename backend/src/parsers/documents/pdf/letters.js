@@ -1,14 +1,18 @@
 import { UNKNOWN_SYMBOL } from '../placeholders.js';
 import { withPlainSpaces } from '../styledText.js';
 import { asPrivateUse, isSymbolFont, withoutPrivateUse } from '../symbols.js';
+import { CAMBRIA_MATH_BOUNDS } from './glyphBounds.js';
 import {
   CAMBRIA_ACCENTS,
   CAMBRIA_LETTERS,
   CAMBRIA_MATH,
   LIGATURES,
+  SYMBOL_WIDTHS,
   TEX_FONTS,
   TEX_SYMBOLS,
   TEX_VIETNAMESE,
+  TIMES_VIETNAMESE,
+  TIMES_WESTERN,
 } from './glyphCodes.js';
 import { fromName } from './glyphNames.js';
 import { iconText } from './icons.js';
@@ -56,6 +60,25 @@ function fromCambriaMath({ unicode, width, originalCharCode: code }) {
   );
 }
 
+/**
+ * A glyph that the PDF leaves unnamed goes by its number. Some fonts number theirs as Unicode does,
+ * so a low number counts only where the space and the n have their places and widths.
+ */
+function fromTimes({ unicode, originalCharCode: code }, widths) {
+  if (unicode !== String.fromCharCode(code)) return undefined;
+  const isTimes = widths[3] === 250 && [500, 556].includes(Math.round(widths[81]));
+  return TIMES_VIETNAMESE.get(code) ?? (isTimes ? TIMES_WESTERN.get(code) : undefined);
+}
+
+/** Symbol may have lost its name, or its signs may go by the Latin ones at their codes: ´ for ×. */
+function fromSymbolWidth({ unicode, width }, font) {
+  const isSymbol = isSymbolFont(font) && /symbol/i.test(font);
+  const coded = isSymbol ? asPrivateUse(unicode) : unicode;
+  if (!/^\p{Co}$/u.test(coded) || (isSymbolFont(font) && !isSymbol)) return undefined;
+  const sign = withoutPrivateUse(coded, 'Symbol');
+  return SYMBOL_WIDTHS[Math.round(width)]?.includes(sign) ? sign : undefined;
+}
+
 function recovered(glyph, font, numbered) {
   if (numbered && /cambria ?math/i.test(font)) return fromCambriaMath(glyph);
   if (numbered) return /cambria/i.test(font) ? fromCambria(glyph) : undefined;
@@ -67,7 +90,11 @@ function recovered(glyph, font, numbered) {
 function textOf(glyph, font, numbered, named) {
   if (numbered && glyph.originalCharCode === 0 && glyph.unicode === MISSING) return MISSING;
   const text =
-    named ?? recovered(glyph, font, numbered) ?? MISNAMED.get(glyph.unicode) ?? glyph.unicode;
+    named ??
+    recovered(glyph, font, numbered) ??
+    fromSymbolWidth(glyph, font) ??
+    MISNAMED.get(glyph.unicode) ??
+    glyph.unicode;
   return withPlainSpaces(
     withoutPrivateUse(text.replace(/[\t\uF009]/g, ' '), font).replace(/\p{Cc}/gu, UNKNOWN_SYMBOL)
   ).replace(
@@ -84,19 +111,25 @@ function textOf(glyph, font, numbered, named) {
  * @param {boolean} codes.recoded They count up from 33 as glyphs are first used, as on a Mac. A glyph
  *   that then goes by its code has no name.
  * @param {string[]} codes.names What the font itself calls the glyph at each code.
+ * @param {Record<number, number>} [codes.widths]
  * @param {(glyph: object) => number[]} [codes.boundsOf]
  * @returns {(glyph: object) => string} The text of one of pdf.js's glyphs.
  */
-export function letterReader(font, { numbered, recoded, names, boundsOf }) {
+export function letterReader(font, { numbered, recoded, names, widths = {}, boundsOf }) {
   const known = new Map();
   const ligatures = LIGATURES.get(font.replace(/^\w+\+/, ''));
   const bitmaps = isVietnameseBitmap(names) ? TEX_VIETNAMESE : undefined;
+  const mayBeTimes = numbered && /times|font\d/i.test(font);
   function read(glyph) {
     const { unicode, width, originalCharCode: code } = glyph;
-    if (/awesome/i.test(font)) return iconText(unicode, boundsOf?.(glyph));
+    const bounds = () => boundsOf?.(glyph).join();
+    if (/awesome/i.test(font)) return iconText(unicode, bounds());
     const isUnnamed = unicode === MISSING || (recoded && unicode === String.fromCharCode(code));
-    if (isUnnamed && /cambria ?math/i.test(font)) return UNKNOWN_SYMBOL;
-    const named = bitmaps?.get(code) ?? fromName(names[code] ?? '', recoded);
+    if (isUnnamed && /cambria ?math/i.test(font))
+      return CAMBRIA_MATH_BOUNDS.get(bounds()) ?? UNKNOWN_SYMBOL;
+    const named = mayBeTimes
+      ? fromTimes(glyph, widths)
+      : (bitmaps?.get(code) ?? fromName(names[code] ?? '', recoded));
     return (isUnnamed && ligatures?.[Math.round(width)]) || textOf(glyph, font, numbered, named);
   }
   return (glyph) => {

@@ -34,6 +34,7 @@ function glyphNumberIn(cmap, code) {
     if (numberAt(table, 14 + range) < code) continue;
     const placeIn = (list) => 16 + list * length + range;
     const [start, shift, offset] = [1, 2, 3].map((list) => numberAt(table, placeIn(list)));
+    if (!(code >= start)) break;
     const number = offset ? numberAt(table, placeIn(3) + offset + 2 * (code - start)) : code;
     return (number + shift) % 0x10000;
   }

@@ -17,6 +17,13 @@ const WIDEST_OVERHANG = 0.3;
 // With more over and under it, a rule is part of some hatching.
 const MOST_BARS = 40;
 
+/** The fractions of close lines may touch. */
+const isStackedOn = (glyph, part, clearanceOf) =>
+  glyph.fraction &&
+  [...part].some(
+    (one) => spans(glyph, one) && clearanceOf(glyph) - clearanceOf(one) > one.size / 3
+  );
+
 /** What stands next to a bar on one side, with its exponents and indices. */
 function partAt(glyphs, clearanceOf) {
   const { size: largest } = extentOf(
@@ -36,6 +43,7 @@ function partAt(glyphs, clearanceOf) {
     const clearance = clearanceOf(glyph);
     if (clearance > depth + 0.5) break;
     if (clearance > WIDEST_CLEARANCE * glyph.size && glyph.size > 0.95 * size) continue;
+    if (isStackedOn(glyph, part, clearanceOf)) continue;
     depth = Math.max(part.size > 0 ? depth : 0, clearance + bottomOf(glyph) - topOf(glyph));
     size = Math.max(size, glyph.size);
     part.add(glyph);

@@ -46,26 +46,56 @@ function joinUnderWord(sheet, first) {
   sheet.merge([...word, ...under], { text, left: whole.left, right, ...FLATTENED });
 }
 
-/** The limits over and under a sum or an integral may be nearer to other lines than to their own. */
+function writeLimits(sheet, sign, [under, over], changes) {
+  const upper = over.length > 0 ? inScript(partText(over), 'superscript') : '';
+  const text = sign.text + inScript(partText(under), 'subscript') + upper;
+  sheet.merge([sign, ...under, ...over], { text, ...changes, ...FLATTENED });
+}
+
+function joinOverAndUnder(sheet, sign) {
+  const { right, y, size } = sign;
+  const after = sheet.within({
+    left: right,
+    right: right + 3 * size,
+    top: y - 0.4 * size,
+    bottom: y + size / 2,
+  });
+  const line = after.reduce((a, b) => (b.size > a.size ? b : a), after[0]);
+  const hasScript = after[0]?.y > y + size / 8;
+  if (!line || hasScript || takesLimits(after[0])) return;
+  const limits = [1, -1].map((side) => limitOf(sheet, sign, line, side));
+  if (limits[0].length > 0) writeLimits(sheet, sign, limits, { y: line.y, size: line.size });
+}
+
+/** Small glyphs drawn in one go from the head of a sign, or with a `side` of 1 from its foot. */
+function limitBeside(sheet, sign, side) {
+  const { right, y, size } = sign;
+  const [top, bottom] = [0.2, 0.8].map((ems) => y + side * ems * size).sort((a, b) => a - b);
+  const [first] = sheet.within({ left: middleOf(sign), right: right + size / 2, top, bottom });
+  if (!(first?.size < LARGEST_LIMIT * size)) return [];
+  const limit = [first];
+  for (const glyph of sheet.from(first)) {
+    const touches = Math.abs(glyph.left - limit.at(-1).right) < size / 8;
+    if (!touches || glyph.size > first.size + 0.5) break;
+    limit.push(glyph);
+  }
+  return limit;
+}
+
+/** Word draws these limits after the rest of their line. */
+function joinBeside(sheet, sign) {
+  const limits = [1, -1].map((side) => limitBeside(sheet, sign, side));
+  if (limits.some((limit) => limit.length === 0)) return;
+  writeLimits(sheet, sign, limits, { right: extentOf(limits.flat()).right });
+}
+
+/** The limits of a sum or an integral may be nearer to other lines than to their own. */
 export function joinLimits(sheet) {
   for (const first of sheet.glyphs.filter(({ text }) => text === 'l' || text === 'm')) {
     joinUnderWord(sheet, first);
   }
   for (const sign of sheet.glyphs.filter(takesLimits)) {
-    const { right, y, size } = sign;
-    const after = sheet.within({
-      left: right,
-      right: right + 3 * size,
-      top: y - 0.4 * size,
-      bottom: y + size / 2,
-    });
-    const line = after.reduce((a, b) => (b.size > a.size ? b : a), after[0]);
-    const hasScript = after[0]?.y > y + size / 8;
-    if (!line || hasScript || takesLimits(after[0]) || !sheet.has(sign)) continue;
-    const [under, over] = [1, -1].map((side) => limitOf(sheet, sign, line, side));
-    if (under.length === 0) continue;
-    const upper = over.length > 0 ? inScript(partText(over), 'superscript') : '';
-    const text = sign.text + inScript(partText(under), 'subscript') + upper;
-    sheet.merge([sign, ...under, ...over], { text, y: line.y, size: line.size, ...FLATTENED });
+    if (sheet.has(sign)) joinOverAndUnder(sheet, sign);
+    if (sheet.has(sign) && sign.maths) joinBeside(sheet, sign);
   }
 }
