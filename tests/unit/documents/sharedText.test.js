@@ -140,3 +140,10 @@ test('a question about the figure of the one before has a placeholder too', asyn
   );
   expect(texts.map((text) => text.includes('[picture]'))).toEqual([true, true, false]);
 });
+
+test('a rule that names the questions does not hide the case under it', async () => {
+  const text = ['Thông tin cho câu 1 và 2.', FERRY];
+  const rule = 'Học sinh làm câu 1 đến câu 3 vào phiếu.';
+  const texts = await textsOf(rule, text, asked(1, 'Ai?'), asked(2, 'Gì?'), asked(3, 'Sao?'));
+  expect(texts.slice(1)).toEqual([`${text.join('\n')}\n\nGì?`, 'Sao?']);
+});

@@ -35,7 +35,10 @@ function attachNamed(entries, asked) {
   const held = entries.map((entry, at) =>
     isLoose(entry) ? exhibitsIn(entry.lines, at < first) : []
   );
-  const named = (at, name) => held[at]?.find(({ names }) => names.includes(name));
+  const byName = held.map(
+    (exhibits) => new Map(exhibits.flatMap((one) => one.names.map((name) => [name, one])).reverse())
+  );
+  const named = (at, name) => byName[at]?.get(name);
   const used = new Set();
   for (const [at, question] of entries.entries()) {
     const own = new Set();

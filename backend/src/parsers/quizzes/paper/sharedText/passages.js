@@ -13,7 +13,7 @@ import { plainText } from '../plainText.js';
 // Rules that name questions and serve none, in folded text.
 const EXAM_RULE = anyOf(
   // `Thí sinh trả lời từ câu 1 đến câu 18`
-  '(?:thi sinh|hoc sinh|sinh vien) tra loi',
+  '(?:thi sinh|hoc sinh|sinh vien) (?:tra loi|lam)',
   String.raw`so cau(?: hoi)?.{0,30}: ?\d`,
   '(?:phuong|dap) an dung cho moi cau',
   String.raw`\d (?:are|is) (?:multiple.choice|mcq|objective|worth|compulsory)`,
@@ -72,9 +72,16 @@ function isAboutTheExam(text) {
 
 const isTaskOnly = (text) => text.length < 300 && statesLanguageTask(text);
 
+/** A rule of the exam may name the same questions just above their passage. */
+function startPastRule(lines, next) {
+  const start = announcedStart(lines, next);
+  if (start < 0 || !isAboutTheExam(plainText(lines.slice(start)))) return start;
+  return start + 1 + announcedStart(lines.slice(start + 1), next);
+}
+
 /** Where a passage starts within loose lines, which may open with the paper's heading, or -1. */
 function passageStart(lines, next, question) {
-  const announced = announcedStart(lines, next);
+  const announced = startPastRule(lines, next);
   if (announced >= 0)
     return isTaskOnly(lines[announced - 1]?.text ?? '') ? announced - 1 : announced;
   const text = plainText(lines);
