@@ -95,3 +95,11 @@ test('a key that is all A is pointed out', async () => {
   const bank = [1, 2, 3, 4, 5].map((at) => `${at}. Which ${at}?\n${OPTIONS}\nAnswer: A`);
   expect((await read(textOf(bank))).noticed).toEqual(['allKeysFirst']);
 });
+
+test.each([
+  [`1. Choose all that apply.\n${OPTIONS}\nSOLUTION\n(b), (c).`, 'BC'],
+  ['1. Ice is hot.\n• TRUE\n• FALSE\nSOLUTION\nFalse', 'B'],
+  [`1. Which?\nA)✅ Correct Answers: B, D\n${OPTIONS}`, 'BD'],
+])('%j has the key %s', async (typed, keys) => {
+  expect(await read(typed)).toMatchObject({ keys, texts: [typed.split('\n')[0].slice(3)] });
+});

@@ -168,3 +168,8 @@ test('the solution of a true/false part is no question, and takes no key', async
 test('a comma for a full stop costs no answer', async () => {
   expect((await read(textOf([...THREE_QUESTIONS, 'KEY', '1. C\t2, D\t3. A']))).keys).toBe('C D A');
 });
+
+test('an empty last cell costs no answer', async () => {
+  const quiz = await read(textOf([...THREE_QUESTIONS, 'ĐÁP ÁN', 'Câu 1\tC\tCâu 3', 'Câu 2\tD']));
+  expect(quiz.keys).toBe('C D -');
+});

@@ -142,6 +142,8 @@ test.each([
   ['columns with no gap', 'a. Rome c. Oslo\nb. Paris d. Bern'],
   ['columns with a lost stop', 'A. Rome    C. Oslo\nB Paris    D. Bern'],
   ['a row typed into a list', 'a) Rome\tb) Paris\nb) c) Oslo\td) Bern'],
+  ['letters that start again', 'a) Rome\nb) Paris\na) Oslo\nb) Bern'],
+  ['a lost first label', 'Rome\nB. Paris\nC. Oslo\nD. Bern'],
   ['a doubled first label', 'a. a. Rome\tb. Paris\tc. Oslo\td. Bern'],
   ['bubbles beside them', `${CITY_OPTIONS}\n◯A ◯B ◯C ◯D`],
   ['one label too many', `${CITY_OPTIONS}\nE.`],
@@ -161,4 +163,29 @@ test('an option may be the letter of a figure', async () => {
 test('the bracket that closes a call is no label', async () => {
   const stem = 'What is printed?\nprint(B - A)\nprint(A ^ B)';
   expect(await read(`1. ${stem}\n${OPTIONS}`)).toMatchObject({ texts: [stem], options: [WORDS] });
+});
+
+test('options in a numbered list lose its numbers', async () => {
+  const question = (text) => `1. ${text}\n2. A. one\n3. B. two\n4. C. three\n5. D. four\nAnswer: C`;
+  expect(await read(textOf(TEXTS.map(question)))).toMatchObject({
+    texts: TEXTS,
+    options: [WORDS, WORDS, WORDS],
+    keys: 'C C C',
+  });
+});
+
+test.each(['A)', 'B)', 'C)', 'D)'])(
+  'options in a sentence may wrap just after %s',
+  async (label) => {
+    const typed = '1. Where? A) Rome B) Paris C) Oslo D) Bern'.replace(`${label} `, `${label}\n`);
+    expect((await read(typed)).options).toEqual([CITIES]);
+  }
+);
+
+test('where option A is missing, the others keep their letters', async () => {
+  expect(await read('1. Where?\nB. Paris\n*C. Oslo\nD. Bern')).toMatchObject({
+    options: [CITIES.with(0, '')],
+    keys: 'C',
+    flags: [['emptyOption']],
+  });
 });

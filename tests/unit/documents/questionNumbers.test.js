@@ -241,3 +241,15 @@ test('a solution that goes through statements opens no question', async () => {
   expect(quiz.texts).toEqual(['Which?', 'What?', 'Who?']);
   expect(quiz.noticed).not.toContain('noOptions');
 });
+
+test('a list in a passage stays in it where the questions have a word before their numbers', async () => {
+  const passage = 'Dữ liệu dùng cho câu 1 và câu 2:\n1. B sau A\n2. C sau B';
+  const { texts } = await read(`${passage}\nCâu 1: Gì?\n${OPTIONS}\nCâu 2: Sao?\n${OPTIONS}`);
+  expect(texts).toEqual([`${passage}\n\nGì?`, `${passage}\n\nSao?`]);
+});
+
+test('a lesson’s number may head questions that have none', async () => {
+  const stems = [...'vwxyz'].map((name) => `What is ${name}?`);
+  const quiz = await read(textOf(['Bài 1:', ...stems.flatMap((stem) => [stem, OPTIONS])]));
+  expect(quiz).toMatchObject({ texts: stems, flags: Array(5).fill(['noKey']) });
+});

@@ -135,3 +135,14 @@ describe('a table of outcomes', () => {
     expect(quiz.questions).toMatchObject([{ text: 'Bình nào?\n1 CO2\n2 CO2', clos: [] }]);
   });
 });
+
+test.each([
+  [['CLO #1: Name things', '', 'CLO #2: Sort things'], 'CLO1 CLO1 CLO2'],
+  [['PHẦN I (L.O.1)', 'PHẦN II (L.O.1, L.O.2)', 'PHẦN III'], 'L.O.1 - -'],
+  [['CLO1: Name things\nCLO2: Sort things', '', ''], '- - -'],
+])('the headings %j give the outcomes %s', async (headings, clos) => {
+  const { questions } = await read(
+    textOf(paperOfStems((at, stem) => `${headings[at - 1]}\n${at}. ${stem}`))
+  );
+  expect(questions.map((question) => question.clos.join() || '-').join(' ')).toBe(clos);
+});

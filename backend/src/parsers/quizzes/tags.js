@@ -56,8 +56,9 @@ const bracketed = (stem) =>
     .replace(BARE_TAGS, '($&)');
 
 const GOAL = `(?:G|CO) ?${NUMBER}`;
-/** The source of a pattern for an outcome's code, in any of its spellings. */
-export const OUTCOME_CODE = String.raw`(?<!\p{L})(?:${NAME}${NUMBER}|${GOAL})`;
+// Sources of patterns for an outcome's code: one that can be nothing else, and any.
+export const NAMED_OUTCOME = String.raw`(?<!\p{L})${NAME}(?:# ?)?${NUMBER}`;
+export const OUTCOME_CODE = String.raw`(?:${NAMED_OUTCOME}|(?<!\p{L})${GOAL})`;
 const GOALS = new RegExp(String.raw` ?[([](${GOAL}(?:, ?${GOAL}){0,9})(?:, ?[KL]\d)?[)\]]`);
 
 /**

@@ -32,7 +32,7 @@ import { plainText } from './plainText.js';
  * @property {boolean} [isPart] It shares its printed number with other questions.
  * @property {?number} [ordinal] The number that such a part has within its item.
  * @property {number} [points] From the margin.
- * @property {string[]} [tabled] Its outcomes, from the paper's table of them.
+ * @property {string[]} [outcomes] From a heading or a table, and not from a tag of its own.
  * @property {StatedKey[]} [stated]
  * @property {Entry} [original] Among the solutions, the question that it prints again.
  * @property {Option[]} [reprinted] Its options as they are printed there.

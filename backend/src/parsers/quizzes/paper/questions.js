@@ -11,6 +11,7 @@ import {
   markedOptions,
   withoutMark,
 } from './keys/markedOptions.js';
+import { statedVerdict, verdictIn } from './keys/verdicts.js';
 import { declaresSeveral, statesLanguageTask } from './landmarks/directions.js';
 import { plainText } from './plainText.js';
 import { positionsOf } from './positions.js';
@@ -48,7 +49,7 @@ function draftOf({
   solution,
   stated = [],
   reprinted,
-  tabled = [],
+  outcomes = [],
   points: inMargin = null,
   flags,
 }) {
@@ -65,7 +66,11 @@ function draftOf({
     plainText(option.lines, { underlines }).replace(WRONG_PICK, '')
   );
   const flattened = [lines, passage, ...options.map((option) => option.lines)].some(hasMath);
-  const answerLines = [...answersIn(solution, texts), block.boxedKey]
+  const answerLines = [
+    ...answersIn(solution, texts),
+    verdictIn(texts[0]) && statedVerdict(solution),
+    block.boxedKey,
+  ]
     .filter(Boolean)
     .map((answer) => ({
       source: 'answerLine',
@@ -76,7 +81,7 @@ function draftOf({
     text: [shared, stem || blank].filter(Boolean).join('\n\n'),
     options: texts,
     points: points ?? inMargin,
-    clos: clos.length > 0 ? clos : [...new Set(tabled)],
+    clos: clos.length > 0 ? clos : [...new Set(outcomes)],
     flags: flattened ? [...flags, flag('flattened')] : flags,
     several: Boolean(block.several || allowsSeveral) || declaresSeveral(`${shared} ${stem}`),
     labelled: options.some(({ label }) => label?.place === 0),

@@ -15,7 +15,8 @@ import { takeMarginMarks } from './marginMarks.js';
 import { withSharedOptions } from './options/sharedOptions.js';
 import { withoutSpareLabels } from './options/spareLabels.js';
 import { withUnderlinedParts } from './options/underlinedParts.js';
-import { stateOutcomes, takeOutcomeTables } from './outcomeTables.js';
+import { stateHeadedOutcomes } from './outcomes/outcomeHeadings.js';
+import { stateOutcomes, takeOutcomeTables } from './outcomes/outcomeTables.js';
 import { plainText } from './plainText.js';
 import { questionsOf } from './questions.js';
 import { withBareItemsRead } from './questionTypes/bareItems.js';
@@ -68,6 +69,7 @@ function entriesOf(lines) {
     .map(withoutOptionRemarks);
   const entries = STEPS.reduce((read, step) => step(read), found);
   takeMarginMarks(entries);
+  stateHeadedOutcomes(entries.filter(isChoice), lines);
   attachPassages(entries);
   attachExhibits(entries);
   attachScenarios(entries);

@@ -98,13 +98,17 @@ function opensRun({ rows, at, number }) {
   );
 }
 
+const comesAgainWithWord = ({ rows, at, number }) =>
+  rows[findAhead(rows, at, ({ opener }) => opener?.sure)]?.opener.number === number;
+
 /** After some options or a heading, it needs options of its own or to be the next number. */
 function opensAfterOptions(candidate) {
   const { number, faint, expected, block, previous } = candidate;
   // A solution may go through the statements (1) to (4) of its question.
   const namesStatement = block.opened && number > 1 && !faint && hasOtherForm(candidate);
   if (number !== expected) return !block.inPart && !namesStatement && ownsNextOptions(candidate);
-  return (!previous?.sure && !faint && !continuesList(candidate)) || ownsNextOptions(candidate);
+  const inList = block.opened ? continuesList(candidate) : comesAgainWithWord(candidate);
+  return (!previous?.sure && !faint && !inList) || ownsNextOptions(candidate);
 }
 
 /** Where the next options start, and where the first number after them stands. */
@@ -127,9 +131,6 @@ function ownsFirstSet(candidate) {
     Boolean(rows[nextStart(rows, next)]?.opensOptions)
   );
 }
-
-const comesAgainWithWord = ({ rows, at, number }) =>
-  rows[findAhead(rows, at, ({ opener }) => opener?.sure)]?.opener.number === number;
 
 const opensParagraph = ({ line, rest }) => line.afterGap && /^\s*\p{Lu}/u.test(rest.text);
 

@@ -1,3 +1,4 @@
+import { hasText } from '../../../documents/styledText.js';
 import { flag } from '../../phrases.js';
 import { opensWithOutcome } from '../../tags.js';
 import { isChoice } from '../entries.js';
@@ -12,6 +13,7 @@ import { inReadingOrder } from './readingOrder.js';
 
 // In lines. What runs on for longer is reported, since it may be questions of another shape.
 const LONGEST_SOLUTION = 40;
+const MOST_SETS = 4;
 
 function endOfSolution(lines, from, stop, numbered) {
   if (lines[from].isWhole) return from + 1;
@@ -78,6 +80,9 @@ export function readBlock(block) {
   const lines = opened ? inReadingOrder(unframed, block.number) : unframed;
   const groups = askedGroups({ ...block, lines });
   if (groups.length === 0 && opened) return readBareItem(block, lines);
+  // `Bài 1:`, alone on its line, may head a whole set of questions without numbers.
+  if (groups.length > MOST_SETS && block.sure && !hasText(lines[0]))
+    return readBlock({ ...block, number: null, opened: false, sure: false, lines: lines.slice(1) });
 
   const entries = [];
   const add = (own, fields) => entries.push(entryOf(block, own, fields));

@@ -7,12 +7,14 @@ import { labelsIn, opensWithLabel } from '../options/labels.js';
 // In lines.
 const OPTIONS_REACH = 30;
 
-const ANSWER_WORD = '(?:(?:Correct )?Ans(?:wer)?|Đáp án|ĐA)';
+const ANSWER_WORD = '(?:(?:Correct )?Ans(?:wers?)?|Đáp án|ĐA)';
 // `Ans: B`, `(Answer is B)`
 const CLOSING_ANSWER = new RegExp(
-  String.raw`(?<=\s)\(?${ANSWER_WORD}(?: ?[:=]| is(?= .\))|(?<=[.,\t] ?answer)(?= )) ?\(?[A-J]\W*$`,
+  String.raw`(?<=\s)\(?${ANSWER_WORD}(?: ?[:=]| is(?= .\))|(?<=[.,\t] ?answer)(?= )) ?\(?[A-J](?:, ?[A-J]){0,9}\W*$`,
   'iu'
 );
+// `A) ✓ Answer: C`, where A is short for the word.
+const ANSWER_LABEL = new RegExp(String.raw`^\s{0,9}A[.)] ?[✓✔✅]\W{0,3}${ANSWER_WORD}`, 'u');
 // `Your answer: B` is a student's, and no key.
 const SOMEONES = /\b(?:your|my|student(?:'s)?|given|selected|chosen|wrong|incorrect)$/i;
 // `◯A ◯B ◯C ◯D`
@@ -22,7 +24,7 @@ const ANSWER_BUBBLES = new RegExp(String.raw`(?:[${EMPTY_BOXES}] ?[A-J]\s{0,9}){
 function splitAtAnswer(line) {
   const at = line.text.search(CLOSING_ANSWER);
   return at > 2 && !isSolution(line) && !SOMEONES.test(line.text.slice(0, at).trimEnd())
-    ? [slice(line, 0, at), slice(line, at)]
+    ? [slice(line, 0, at), slice(line, at)].slice(Number(ANSWER_LABEL.test(line.text)))
     : line;
 }
 
@@ -33,7 +35,8 @@ function withAnswersJoined(lines) {
     lines
       .slice(Math.max(0, at - OPTIONS_REACH), at)
       .some((line) => opensWithLabel(line) && line.text.includes(lines[at].text.trim()));
-  const isAnswer = (at) => /^\W*[A-J]\W*$/i.test(lines[at]?.text ?? '') || repeatsOption(at);
+  const isAnswer = (at) =>
+    /^\W*[A-J](?:\)?, ?\(?[A-J])*\W*$/i.test(lines[at]?.text ?? '') || repeatsOption(at);
   const goesOn = (at) =>
     at > 0 && isBareLead(lines[at - 1].text) && isAnswer(at) && !isAnswer(at + 1);
   return lines.flatMap((line, at) => {
@@ -69,7 +72,8 @@ function withBoxesInPlace(lines) {
 /** The answer may be printed just above the options, or in a box beside them. */
 function withAnswerLast(lines) {
   const first = lines.findIndex(opensWithLabel);
-  const isAnswer = ({ text }) => /^\W*(?:Ans|Sol|Key|Đáp án)/iu.test(text) && answerOn(text);
+  const isAnswer = ({ text }) =>
+    /^\W*(?:Ans|Correct|Sol|Key|Đáp án)/iu.test(text) && answerOn(text);
   const goesOn = (line) => labelsIn(line)[0].place > 0;
   const at = lines.findIndex((line, index) => index > 0 && index >= first - 1 && isAnswer(line));
   const isOnly =

@@ -15,8 +15,8 @@ const PAIR = new RegExp(
 // An answer that is left empty, or comes with a remark, must not cost the rest of its row.
 const UNCLEAR_PAIR = new RegExp(
   anyOf(
-    // `Câu 2:` with only `Câu 3` after it
-    String.raw`Câu ?\d{1,3} ?[:.](?=\s{1,20}Câu)`,
+    // `Câu 2:` with nothing, or only `Câu 3`, after it
+    String.raw`Câu ?\d{1,3} ?[:.]?(?=\s{1,20}Câu|\s*$)`,
     // A cell with `2.` or `2. C (or A)`
     String.raw`(?<=\t)(?:Câu ?)?\d{1,3} ?[:.] ?(?:[A-J] \([^()]{1,30}\))?(?=\t{1,9}(?:Câu|\d)|$)`
   ),

@@ -1,6 +1,6 @@
 import { letterOfText } from './answerLines.js';
 
-const LEAD = /^\W{0,9}(?:(?:correct )?answer|ans|solution|đáp án)\s?[:.]\s{0,40}/iu;
+const LEAD = /^\W{0,9}(?:(?:correct )?answer|ans|solution|đáp án) ?(?:[:.\n]|$)\s{0,40}/iu;
 const WORD = /^\W{0,9}(?:(true|đúng)|false|sai)(?:\s*$|[.,]\s|\.$|\s\s|[\t\n]| [-–—(])/iu;
 // Alone, T and F may also be a period and a force.
 const LETTER = /^\W{0,9}(?:(t)|f)(?:\.?[ \t]*$|\s{1,9}[A-Z]{3}:)/im;

@@ -55,7 +55,7 @@ const TYPE = anyOf(CHOICE, WRITTEN);
 const COUNT = String.raw`(?:\d{1,2}|[ivx]+|[a-e]|one|two|three)`;
 const AFTER_COUNT = anyOf(
   '$| ?[.:)–—-]',
-  String.raw` ?\([\d.,]+ ?(?:d|points|marks)`,
+  String.raw` ?\((?:[\d.,]+ ?(?:d|points|marks)|clo|cdr|l\.o)`,
   String.raw` (?:${TYPE}|cau (?:hoi|trac)|answer|choose)\b`
 );
 const BEFORE_TYPE = String.raw`(?:cau hoi (?:on tap )?|(?:answer|attempt)(?: \w+){0,4} )?(?:very )?`;
@@ -66,6 +66,7 @@ const NO_QUESTION = String.raw`(?!true.*false ?[:(] ?(?!write|indicate|mark|circ
 const PART_HEADING = openingWith(
   // `Part II`, but not `Part 2.1`, which is a question
   String.raw`(?:phan|part|section|chuong|chapter)[ -]${COUNT}(?!\.\d)${AFTER_COUNT}`,
+  String.raw`(?:extra credit|bonus questions)(?:$| ?\()`,
   // `2nd part`
   String.raw`\d(?:st|nd|rd|th) (?:part|section)\b`,
   // `II. Essay`

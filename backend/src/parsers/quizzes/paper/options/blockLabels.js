@@ -1,4 +1,5 @@
 import { countOf } from '@quizgauge/common/collections.js';
+import { PLAIN } from '../../../documents/styledText.js';
 import { answerOn } from '../keys/answerLines.js';
 import { bareLabels, labelsIn, undottedLabel } from './labels.js';
 
@@ -109,10 +110,16 @@ function withUndotted(labels, lines) {
 function withLostFirst(labels, lines) {
   const [second] = labels;
   const isLost = [0, 1, 2].every((at) => labels[at]?.apart && labels[at].place === at + 1);
-  if (!isLost || second.first || second.line === 0) return labels;
-  const { text, styles } = lines[second.line];
-  const style = styles[text.search(/\S/)];
-  return [{ ...second, start: 0, end: 0, place: 0, first: true, starred: false, style }, ...labels];
+  if (!isLost || second.line === 0) return labels;
+  // One to a line, it is the line after the stem's end, or else left empty so that B stays B.
+  const isAbove = second.first && /[?:]\s*$/.test(lines[second.line - 2]?.text);
+  const line = second.line - Number(isAbove);
+  const { text, styles } = lines[line];
+  const style = second.first && !isAbove ? PLAIN : styles[text.search(/\S/)];
+  return [
+    { ...second, line, start: 0, end: 0, place: 0, first: true, starred: false, style },
+    ...labels,
+  ];
 }
 
 /**

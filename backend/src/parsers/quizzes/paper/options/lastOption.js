@@ -29,7 +29,10 @@ const opensPage = (line, above) => line.page > above.page && /^\s*\p{Lu}/u.test(
 const continuesList = (line, option) =>
   /^\s*[-+•]/.test(line.text) && /^\s*[-+•]|:\s*$/.test(option.text);
 
-/** How many lines the other options lead one to expect: `close` together, or with gaps between. */
+/**
+ * How many lines the other options lead one to expect, `close` together or with gaps between, and
+ * in a PDF how far apart.
+ */
 function shapeOfOthers(lines, group) {
   const rests = group.slice(1).map((label, at) => lines.slice(group[at].line + 1, label.line));
   const longest = Math.max(...rests.map((rest) => rest.length + 1));
@@ -37,7 +40,11 @@ function shapeOfOthers(lines, group) {
   const usual = broken > rests.length / 2 ? longest : 0;
   const gapped = rests.flat().some((line) => line.afterGap);
   const close = longest > 2 ? 2 * longest : usual;
-  return { close, pastGaps: gapped ? usual : 0, areShort: close === 0 };
+  const drops = lines
+    .slice(group[0].line, group.at(-1).line)
+    .map((line, at) => lines[group[0].line + at + 1].y - line.y);
+  const pitch = drops.length > 1 ? Math.max(...drops.map(Math.abs)) : Infinity;
+  return { pitch, close, pastGaps: gapped ? usual : 0, areShort: close === 0 };
 }
 
 /**
@@ -60,7 +67,8 @@ export function endOfOptions(lines, group, stop, numbered) {
     if (others.areShort && opensPage(line, above)) return false;
     if (!numbered && PICTURED_NUMBER.test(line.text)) return false;
     if (numbered && inColumns) return true;
-    if (others.areShort && line.cells && !labelLine.cells) return false;
+    if (labelLine.cells ? !line.cells : others.areShort && line.cells) return false;
+    if (line.wrapped && line.y - above.y > 1.3 * others.pitch && last.first) return false;
     // A full row of options only seems to run on into a new sentence.
     if (line.wrapped && (last.first || !/^\p{Lu}\p{Ll}/u.test(line.text))) return true;
     if (others.areShort && looksUnlike(line, option)) return false;

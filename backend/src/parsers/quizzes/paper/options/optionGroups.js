@@ -31,6 +31,7 @@ class GroupFinder {
   }
 
   #hasText(label, next) {
+    if (next?.line === label.line + 1 && !next.first && next.stop === ')') return true;
     const stop = next?.line === label.line ? next.start : label.end + 200;
     return /\S/.test(this.lines[label.line].text.slice(label.end, stop));
   }
@@ -81,7 +82,8 @@ class GroupFinder {
       const label = labels[at];
       if (label.place !== group.length || label.line > last.line + reach) continue;
       const twin = labels[at + 1]?.place >= label.place ? labels[at + 1] : undefined;
-      const goesOn = !twin && this.lines[label.line + 1]?.wrapped && group.length < 4;
+      const below = this.lines[label.line + 1];
+      const goesOn = !twin && below && (below.wrapped || !first.apart) && group.length < 4;
       if (!this.#hasText(last, label) || !(this.#hasText(label, twin) || goesOn)) continue;
       if (label.lower !== first.lower && label.line !== last.line) continue;
       const standsOut = label.style.bold && !this.lines[label.line].styles[label.start - 2]?.bold;
@@ -109,7 +111,8 @@ class GroupFinder {
     return (
       label.place > 0 ||
       (group.length === 1 && last.line > 0 && this.#apartAfter(at, 3).length === 2) ||
-      (group.length === 2 && last.line === this.labels[group[0]].line) ||
+      (group.length === 2 &&
+        (last.line === this.labels[group[0]].line || this.#apartAfter(at, 2).length === 1)) ||
       (group.length < 4 && this.labels[following]?.place !== 1 && !this.lines[label.line].afterGap)
     );
   }

@@ -1,23 +1,25 @@
 import { hasText, slice } from '../../../documents/styledText.js';
 
-// In points: the width of a letter, and the gutter between two columns of options.
+// In points: the width of a letter, a label, and the gutter between two columns of options.
 const LETTER = 6;
+const LABEL = 18;
 const GUTTER = 24;
 
 const leftOf = ({ text, columns }) => columns[text.search(/\S/)];
 const rightOf = ({ text, columns }) => columns[text.trimEnd().length - 1];
 
-/** The line starts under the option's text, and its first word had no room beside that text. */
-function goesOnFrom({ lines: [first] }, line, edge) {
-  if (!first?.columns || Math.abs(leftOf(first) - leftOf(line)) > LETTER) return false;
+/** The line starts under the option's text, or in a grid its label, and its first word had no room beside that text. */
+function goesOnFrom({ lines: [first] }, line, { edge, inGrid }) {
+  const hang = first?.columns && leftOf(first) - leftOf(line);
+  if (!(hang >= -LETTER && hang <= (inGrid ? LABEL : LETTER))) return false;
   return rightOf(first) + LETTER * line.text.trim().search(/\s|$/) + GUTTER > edge;
 }
 
-/** In a PDF, what stands left of `edge` and under an earlier option's text is that option's. */
-function returnByPosition(left, last, edge) {
+/** In a PDF, what stands left of an option and under an earlier option's text is that option's. */
+function returnByPosition(left, last, layout) {
   last.lines = last.lines.flatMap((line, index) => {
-    if (index === 0 || !line.columns || !goesOnFrom(left, line, edge)) return line;
-    const crossing = line.columns.findIndex((column) => column >= edge);
+    if (index === 0 || !line.columns || !goesOnFrom(left, line, layout)) return line;
+    const crossing = line.columns.findIndex((column) => column >= layout.edge);
     if (crossing >= 0 && line.text[crossing - 1] !== '\t') return line;
     const end = crossing < 0 ? line.text.length : crossing;
     left.lines.push({ ...slice(line, 0, end), wrapped: true });
@@ -44,13 +46,19 @@ function returnByCell(row, { cells }) {
  * @param {import('../entries.js').Line[]} lines
  */
 export function returnWrappedLines(options, lines) {
+  const edgeOf = ({ label }) => lines[label.line].columns?.[label.start];
   for (const at of new Set(options.map(({ label }) => label.line))) {
     const row = options.filter(({ label }) => label.line === at);
     const { y, columns, cells } = lines[at];
     if (row.length > 1 && cells?.length === row.length) returnByCell(row, lines[at]);
     if (y === undefined || !columns) continue;
-    for (const [place, { label }] of row.slice(1).entries())
-      returnByPosition(row[place], row.at(-1), columns[label.start]);
+    for (const [place, option] of row.slice(1).entries()) {
+      const edge = edgeOf(option);
+      const inGrid = options.some(
+        (other) => other !== option && Math.abs(edgeOf(other) - edge) < 2
+      );
+      returnByPosition(row[place], row.at(-1), { edge, inGrid });
+    }
   }
 }
 

@@ -1,3 +1,4 @@
+import { commonest } from '@quizgauge/common/collections.js';
 import { hasPicture } from '../../../documents/placeholders.js';
 import { hasNumber, isChoice, lacksOptions } from '../entries.js';
 import { answersIn, splitAtSolution } from '../keys/answerLines.js';
@@ -26,8 +27,8 @@ export function withPicturedOptions(entries) {
     const isWritten =
       solution.length > 0 && answersIn(solution).length === 0 && !ASKS_WHICH.test(plainText(lines));
     if (!isPictured || isWritten) return entry;
-    const { options } = choices.findLast(({ at }) => at < entry.at) ?? choices[0];
-    const slots = options.map(() => ({ label: null, lines: [] }));
+    const length = commonest(choices.map(({ options }) => options.length));
+    const slots = Array.from({ length }, () => ({ label: null, lines: [] }));
     return { ...entry, lines, options: slots, solution, flags: [] };
   });
 }

@@ -23,7 +23,8 @@ const PART_TO_JUDGE = new RegExp(
   String.raw`^\s{0,40}\(?(?:[a-h]|[ivx]{1,4})[.)]\s.{0,200}${PAIR}`,
   'i'
 );
-const ON_TWO_LINES = /^(?:\w[.)]\s+)?(?:true|đúng)\.?\s+(?:\w[.)]\s+)?(?:false|sai)\.?$/iu;
+const ON_TWO_LINES =
+  /^(?:\w[.)]\s+|[•○-]\s+)?(?:true|đúng)\.?\s+(?:\w[.)]\s+|[•○-]\s+)?(?:false|sai)\.?$/iu;
 const ASKS_MORE = /\b(?:explain|justify|prove|why|counter-?example|each of the following)\b/i;
 const VERDICT = '(?:(true|t)|false|f)';
 // `__T__ Snow is white.`
@@ -53,9 +54,9 @@ export const endsInVerdicts = ({ text }) => CLOSES.test(text.slice(-80));
 
 /** Takes out the two words where they are printed to choose from: one of them may be marked. */
 function takeWords(lines) {
-  const lastTwo = lines.slice(-2);
+  const [rest, lastTwo] = [lines.slice(0, -2), lines.slice(-2)];
   if (lines.length > 2 && ON_TWO_LINES.test(plainText(lastTwo)))
-    return { lines: lines.slice(0, -2), options: printedOptions(lastTwo) };
+    return { lines: takeWords(rest)?.lines ?? rest, options: printedOptions(lastTwo) };
   for (const [at, pattern] of [
     [0, OPENS],
     [lines.length - 1, CLOSES],

@@ -3,6 +3,7 @@ import { withLetteredBubbles } from './bubbles.js';
 import { withoutChapterNumbers } from './chapterNumbers.js';
 import { withoutExamples } from './examples.js';
 import { withLabelsBesideTexts } from './labelColumns.js';
+import { withoutOptionNumbers } from './listedOptions.js';
 import { withAnswerLeads } from './loneAnswers.js';
 import { withoutMarginColumns } from './marginColumns.js';
 import { withLetteredOptions } from './numberedOptions.js';
@@ -15,6 +16,7 @@ import { withQuestionRows } from './questionRows.js';
 // Options come before numbers, which are known by the options between them.
 const REWRITES = [
   withPlainLabels,
+  withoutOptionNumbers,
   withoutExamples,
   withQuestionRows,
   withOutcomeTags,

@@ -1,9 +1,9 @@
 import { groupBy } from '@quizgauge/common/collections.js';
 import { IMPORT_LIMITS } from '@quizgauge/common/limits.js';
-import { notice } from '../phrases.js';
-import { OUTCOME_CODE } from '../tags.js';
-import { isChoice } from './entries.js';
-import { numbersHeader } from './keys/keyTables.js';
+import { notice } from '../../phrases.js';
+import { OUTCOME_CODE } from '../../tags.js';
+import { isChoice } from '../entries.js';
+import { numbersHeader } from '../keys/keyTables.js';
 
 /** @typedef {{ number: number, clos: string[] }} Tagging */
 
@@ -48,8 +48,8 @@ function tableAcross([header, row]) {
 
 /**
  * Takes out the table that gives each question its learning outcomes.
- * @param {import('./entries.js').Line[]} given
- * @returns {{ lines: import('./entries.js').Line[], taggings: Tagging[] }}
+ * @param {import('../entries.js').Line[]} given
+ * @returns {{ lines: import('../entries.js').Line[], taggings: Tagging[] }}
  */
 export function takeOutcomeTables(given) {
   // Without these words, CO2 is a gas and G1 a phase of a cell.
@@ -69,11 +69,11 @@ export function takeOutcomeTables(given) {
 }
 
 /**
- * Notes each question's outcomes as its `tabled`. A number tells nothing in shuffled versions, or
+ * Notes each question's outcomes as its `outcomes`. A number tells nothing in shuffled versions, or
  * where parts share it, unless the table goes through just the choice questions.
- * @param {import('./versions.js').Version[]} versions
+ * @param {import('../versions.js').Version[]} versions
  * @param {Tagging[]} taggings
- * @returns {import('../../shapes.js').Phrase[]} A notice if the table could not be used.
+ * @returns {import('../../../shapes.js').Phrase[]} A notice if the table could not be used.
  */
 export function stateOutcomes([version, another], taggings) {
   if (!version || taggings.length === 0) return [];
@@ -83,6 +83,6 @@ export function stateOutcomes([version, another], taggings) {
   const isUnique = (items) => new Set(items.map(({ number }) => number)).size === items.length;
   if (another || !isUnique(questions.length === byNumber.size ? questions : named))
     return [notice('outcomeTableUnused')];
-  for (const item of named) item.tabled = byNumber.get(item.number).flatMap(({ clos }) => clos);
+  for (const item of named) item.outcomes = byNumber.get(item.number).flatMap(({ clos }) => clos);
   return [];
 }
