@@ -44,6 +44,20 @@ describe('a review page printed from Moodle', () => {
       noticed: [],
     });
   });
+
+  test.each([1, 2, 4])('is read where a page ends after %i lines of a box', async (count) => {
+    const cut = topOf(1) + 14 * count;
+    const sized = (size) => (pdf) => pdf.setFontSize(size);
+    const between = (from, to) =>
+      [boxes, questions].flatMap((parts, at) => [
+        sized([8, 10][at]),
+        ...parts.flatMap(([text, x, y]) =>
+          y >= from && y < to ? [[text, x, y - from + 120]] : []
+        ),
+      ]);
+    const pages = [...between(0, cut), (pdf) => pdf.addPage(), ...between(cut, Infinity)];
+    expect(await read(pageOf(pages))).toMatchObject({ texts: STEMS, keys: 'B B', noticed: [] });
+  });
 });
 
 test.each([
@@ -151,4 +165,15 @@ test('code goes on under the box that holds its options', async () => {
 test('an empty box for the answer is no picture, nor is the clear image in it', async () => {
   const box = (pdf) => pdf.rect(500, 385, 28, 27).addImage(IMAGE, 'PNG', 500.5, 389, 27, 19);
   expect(await stemWith([box])).toBe('Is this right?');
+});
+
+test('linked boxes in a frame are a figure, not a table', async () => {
+  const frame = (pdf) => pdf.rect(100, 160, 220, 60).line(170, 190, 250, 190);
+  const box = (x, texts) => [(pdf) => pdf.rect(x, 170, 60, 40), ...column(x + 5, 185, texts)];
+  const stem = await stemWith([
+    frame,
+    ...box(110, ['Shop', '+sell']),
+    ...box(250, ['Item', '+price']),
+  ]);
+  expect(stem).toBe('Is this right? [picture]');
 });

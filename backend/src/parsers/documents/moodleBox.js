@@ -8,33 +8,39 @@ const TALLEST_BOX = 10;
 // In letters.
 const WIDEST_BOX = 40;
 
-// In folded text with no spaces, since the box is narrow and its lines break anywhere.
-const POINTS = String.raw`[\d.,]+`;
-const STATE = [
-  '(?:in|partially)?correct|(?:not)?complete|not(?:yet)?answered|answersaved|requiresgrading',
-  String.raw`(?:incomplete|invalid)answer|triesremaining:\d+`,
-  '(?:chua)?hoanthanh|dung(?:motphan)?|sai|(?:khong)?chinhxac',
-  '(?:chua|khong)(?:duoc)?traloi|cautraloidaduocluu',
-].join('|');
-const SCORE = [
-  `(?:mark(?:ed|${POINTS})?|(?:${POINTS})?points?)outof${POINTS}|notgraded`,
-  `(?:dat)?diem${POINTS}(?:tren|cua|ngoaikhoang)${POINTS}`,
-  `(?:datdiem|chamdiemcua)${POINTS}|khongchamdiem`,
-].join('|');
-const LINK = [
-  String.raw`(?:not)?flagged|(?:flag|edit)question|removeflag|v\d+\(latest\)`,
-  '(?:dat|xoa|go)co|(?:co|sua)cauhoi',
-].join('|');
+// Folded, with 0 for any number. The box is narrow and its lines break anywhere, so spaces go.
+const phrases = (...lists) => lists.join('|').replaceAll(' ', '');
+const STATES = phrases(
+  'correct|incorrect|partially correct|complete|not complete|not answered|not yet answered',
+  'answer saved|incomplete answer|invalid answer|requires grading|tries remaining 0',
+  'dung|dung mot phan|sai|chinh xac|khong chinh xac|hoan thanh|chua hoan thanh',
+  'chua tra loi|chua duoc tra loi|khong tra loi|cau tra loi da duoc luu'
+);
+const SCORES = phrases(
+  'mark 0 out of 0|marked out of 0|0 points out of 0|points out of 0|not graded',
+  'dat diem 0 tren 0|dat diem 0|diem 0 cua 0|diem 0 ngoai khoang 0|cham diem cua 0|khong cham diem'
+);
+const LINKS = phrases(
+  'flag question|remove flag|flagged|not flagged|edit question|v0 latest',
+  'dat co|xoa co|go co|co cau hoi|sua cau hoi'
+);
 
-const ONLY_SCORE = new RegExp(`^(?:${SCORE})$`);
-const STATUS = new RegExp(`^(?:${STATE})?(?:${SCORE})?(?:${LINK})*$`);
+const STATUS = new RegExp(`^(?:${STATES})?(?:${SCORES})?(?:${LINKS})*$`);
+// The flag is a picture, or a sign from a font of icons.
+const UNSPOKEN = new RegExp(String.raw`[\s:()|⚐⚑\uFFFD${PICTURE}]`, 'g');
 
-// The flag is a picture.
-const UNSPOKEN = new RegExp(String.raw`[\s${PICTURE}]`, 'g');
+const squeezed = (text) =>
+  text.length < WIDEST_BOX
+    ? fold(text)
+        .replace(UNSPOKEN, '')
+        .replace(/\d[\d.,]*/g, '0')
+    : '…';
 
-const squeezed = (text) => (text.length < WIDEST_BOX ? fold(text).replace(UNSPOKEN, '') : '…');
+export const isScore = (text) => SCORES.split('|').includes(squeezed(text));
 
-export const isScore = (text) => ONLY_SCORE.test(squeezed(text));
+/** Whether a text may be one of the box's lines. */
+export const isPartOfStatus = (text) =>
+  [STATES, SCORES, LINKS].some((known) => known.includes(squeezed(text)));
 
 /**
  * @param {string[]} texts The lines under a question's number.

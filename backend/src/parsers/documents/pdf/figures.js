@@ -21,6 +21,7 @@ const TALLEST_FIGURE = 400;
 const LINES_ON_BACKDROP = 3;
 // A table with this many is one even if it runs on to the next page.
 const FEWEST_CELLS = 8;
+const MOST_BOXES = 30;
 
 const areaOf = (box) => widthOf(box) * heightOf(box);
 const isFrame = (box) =>
@@ -49,6 +50,19 @@ function holdsText(box, spans) {
   return (
     (inked > 0.12 * areaOf(box) && !isWire) ||
     (isWritten && isRuled('top') && (isRuled('bottom') || held.length >= FEWEST_CELLS))
+  );
+}
+
+/** A diagram of boxes may have a frame round it too, but none of its lines runs right across. */
+function framesBoxes(grid) {
+  const inner = grid.parts.filter((part) => overlaps(part, grid, -3) && !contains(part, grid, 3));
+  const isBox = (part) => part.outlined && atLeast(SMALLEST_IMAGE)(part);
+  const boxes = groups(inner.filter(isBox), 2);
+  const links = (part) => boxes.filter((box) => overlaps(box, part, 1)).length > 1;
+  return (
+    inner.every((part) => widthOf(part) < widthOf(grid) / 2) &&
+    boxes.length < MOST_BOXES &&
+    inner.some(links)
   );
 }
 
@@ -111,7 +125,8 @@ export function findFigures({ shapes, images }, spans) {
   const prose = spans.filter((span) => span.prose);
   const written = grids.filter(
     (grid) =>
-      prose.some((span) => reaches(grid, span)) || (!isDrawnOn(grid) && holdsText(grid, spans))
+      prose.some((span) => reaches(grid, span)) ||
+      (!isDrawnOn(grid) && holdsText(grid, spans) && !framesBoxes(grid))
   );
   // One of a row of like tables may be nearly empty.
   const tables = grids.filter(

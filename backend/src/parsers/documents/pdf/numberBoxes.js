@@ -1,9 +1,9 @@
 import { countOf } from '@quizgauge/common/collections.js';
-import { lengthOfStatus } from '../moodleBox.js';
+import { isPartOfStatus, lengthOfStatus } from '../moodleBox.js';
 import { contains } from './boxes.js';
 import { lettersOf } from './openings.js';
-import { rowOf } from './rows.js';
-import { extentOf } from './sheet.js';
+import { rowOf, spansOf } from './rows.js';
+import { isInk } from './sheet.js';
 
 /**
  * Moodle has each question's number, state and score in a box. A browser may draw all the boxes of
@@ -13,15 +13,20 @@ import { extentOf } from './sheet.js';
 // In ems.
 const TALLEST_BOX = 14;
 const WIDEST_INDENT = 2;
+const ICON_REACH = 2.5;
+// In glyphs.
+const LONGEST_HEAD = 12;
 
 const HEAD = /^(?:question|câuhỏi)(\d{0,3})$/i;
 
 const textOf = ({ glyphs }) => lettersOf(glyphs).normalize('NFC');
 
-const spansUnder = ({ y, left, size }, spans) =>
+const isAligned = (span, { left, size }) => Math.abs(span.left - left) < WIDEST_INDENT * size;
+
+const spansUnder = (head, spans) =>
   spans
-    .filter((span) => span.y > y + size / 2 && span.y < y + TALLEST_BOX * size)
-    .filter((span) => Math.abs(span.left - left) < WIDEST_INDENT * size)
+    .filter(({ y }) => y > head.y + head.size / 2 && y < head.y + TALLEST_BOX * head.size)
+    .filter((span) => isAligned(span, head))
     .sort((a, b) => a.y - b.y);
 
 /** The glyphs of a number that had no room beside its word, as if it had. */
@@ -35,34 +40,57 @@ function movedBeside(word, { glyphs, left }) {
   }));
 }
 
-/**
- * @param {import('./figureText.js').Span[]} spans
- * @returns {{ number: import('./rows.js').Row, spans: object[] }[]}
- */
-export function findNumberBoxes(spans) {
+/** Whatever looks like the number in a box, with the lines of status under it. */
+function boxesAmong(spans) {
   return spans.flatMap((head) => {
-    const found = HEAD.exec(textOf(head));
+    const found = head.glyphs.length <= LONGEST_HEAD && HEAD.exec(textOf(head));
     if (!found) return [];
     const under = spansUnder(head, spans);
     const digits = found[1] ? [] : under.splice(0, 1);
+    if (!/^\d+$/.test(found[1] + digits.map(textOf))) return [];
     const status = under.slice(0, lengthOfStatus(under.map(textOf)));
-    // One word may as well be a cell of a table of answers.
-    if (status.length < 2) return [];
-    return {
-      number: rowOf([...head.glyphs, ...digits.flatMap((span) => movedBeside(head, span))]),
-      spans: [head, ...digits, ...status],
-    };
+    const number = rowOf([...head.glyphs, ...digits.flatMap((span) => movedBeside(head, span))]);
+    return { number, status, spans: [head, ...digits, ...status] };
   });
 }
 
-/** The flag or the cog beside one of its links. */
-export const isIconOf = ({ number, spans }, image) =>
-  contains(extentOf(spans), image, WIDEST_INDENT * number.size);
+// One word may as well be a cell of a table of answers.
+const isSure = ({ status }) => status.length > 1;
+
+/** A page's end may cut a box anywhere. Its lines are set as a whole box's are, in small type. */
+function strayLines(spans, { number, status: [line] }) {
+  const isStray = (span) =>
+    Math.abs(span.size - line.size) < 0.1 &&
+    isAligned(span, number) &&
+    isPartOfStatus(textOf(span));
+  const text = spans.filter((span) => !isStray(span)).flatMap(({ glyphs }) => glyphs);
+  const isSmall = countOf(text, ({ size }) => size > line.size + 0.5) > text.length / 2;
+  return isSmall ? spans.filter(isStray) : [];
+}
+
+/**
+ * @param {import('./figureText.js').Span[]} spans
+ * @param {import('./pageMarks.js').Marks[]} neighbours The pages before and after.
+ * @returns {{ numbers: import('./rows.js').Row[], boxed: object[] }} With all the boxes' spans.
+ */
+export function findNumberBoxes(spans, neighbours) {
+  const found = boxesAmong(spans);
+  const near = neighbours.flatMap(({ glyphs }) => boxesAmong(spansOf(glyphs.filter(isInk))));
+  const model = [...found, ...near].find(isSure);
+  if (!model) return { numbers: [], boxed: [] };
+  const boxes = found.filter((box) => isSure(box) || isAligned(box.number, model.number));
+  return {
+    numbers: boxes.map(({ number }) => number),
+    boxed: [...boxes.flatMap((box) => box.spans), ...strayLines(spans, model)],
+  };
+}
+
+/** The flag or the cog before one of a box's links. */
+export const isIconOf = (span, image) => contains(span, image, ICON_REACH * span.size);
 
 /** Each number, and then the rows from there down to the next. A sheet may hold two pages. */
-export function withNumbersInPlace(rows, boxes) {
-  if (boxes.length === 0) return rows;
-  const numbers = boxes.map(({ number }) => number);
+export function withNumbersInPlace(rows, numbers) {
+  if (numbers.length === 0) return rows;
   const columnOf = ({ left }) =>
     countOf(numbers, (number) => number.left < left + WIDEST_INDENT * number.size);
   const columns = numbers.map(columnOf);

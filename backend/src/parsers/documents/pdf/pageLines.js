@@ -49,23 +49,23 @@ function indentCode(rows, lines) {
 
 /**
  * @param {import('./pageMarks.js').Marks & { ornaments: Set<object> }} marks
+ * @param {import('./pageMarks.js').Marks[]} neighbours
  * @returns {PrintedLine[]}
  */
-export function pageLines(marks) {
+export function pageLines(marks, neighbours) {
   const sheet = new Sheet(marks.glyphs);
   const unread = takeDrawnMarks(sheet, marks.shapes).filter((shape) => !marks.ornaments.has(shape));
   const shapes = takeOutlinedFormulas(sheet, takeFormulas(sheet, unread));
   const spans = readSpans(sheet.glyphs, shapes);
-  const boxes = findNumberBoxes(spans);
-  const boxed = boxes.flatMap((box) => box.spans);
+  const { numbers, boxed } = findNumberBoxes(spans, neighbours);
   for (const span of boxed) span.prose = true;
-  const images = marks.images.filter((image) => !boxes.some((box) => isIconOf(box, image)));
+  const images = marks.images.filter((image) => !boxed.some((span) => isIconOf(span, image)));
   const { figures, sketches, tables } = findFigures({ images, shapes }, spans);
   sheet.remove(boxed.flatMap(({ glyphs }) => glyphs));
   sheet.remove(takeLabels(figures, tables, spans));
 
   const flow = withInsetsInPlace(withColumnsApart(findRows(sheet.glyphs)));
-  const printed = withNumbersInPlace(flow, boxes);
+  const printed = withNumbersInPlace(flow, numbers);
   placePictures(printed, figures, sketches);
   const rows = withCellsWhole(printed, tables);
   const drawn = new Set(figures.flatMap(({ parts }) => parts));

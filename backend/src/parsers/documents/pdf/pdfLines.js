@@ -46,7 +46,7 @@ const isPictureOfText = ({ glyphs, images, shapes }, height) =>
 async function readPage(page, marks, neighbours) {
   const annotations = await page.getAnnotations();
   const { width, height } = page.getViewport({ scale: 1 });
-  const read = pageLines(withoutBackground(marks, neighbours, { width, height }));
+  const read = pageLines(withoutBackground(marks, neighbours, { width, height }), neighbours);
   page.cleanup();
   return {
     lines: read.map((line) => ({ ...line, page: page.pageNumber })),

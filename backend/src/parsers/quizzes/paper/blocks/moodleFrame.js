@@ -6,7 +6,8 @@ import { anyOf } from '../patterns.js';
 // In folded text.
 const CONTROL = new RegExp(
   `^${anyOf(
-    'flag question|question text|clear my choice|dat co|doan van cau hoi|phan hoi',
+    'flag question|question text|clear my choice',
+    'xoa lua chon(?: cua toi)?|dat co|doan van cau hoi|phan hoi',
     String.raw`your answer is (?:in|partially )?correct\.`,
     String.raw`cau tra loi cua ban (?:la )?(?:(?:khong )?(?:dung|chinh xac)|sai|dung mot phan)\.?`,
     String.raw`(?:(?:question|cau hoi) \d+ ?)?(?:select one:|(?:hay )?chon (?:mot|(?:mot )?cau tra loi(?: dung)?):|(?<=\d)answer)`
