@@ -184,3 +184,12 @@ test('a passage reaches its questions although the first is skipped', async () =
   );
   expect(texts[1]).toContain('x = 7');
 });
+
+test.each([
+  ['Q1-Q2 are about a ferry.', (at) => `Q${at}. `],
+  ['The next two questions are about a ferry.', (at) => `(CLO${at}) `],
+])('%j reaches two questions', async (passage, opener) => {
+  const questions = [1, 2, 3].map((at) => `${opener(at)}Why ${at}?\nA. x\nB. y`);
+  const { texts } = await read([passage, ...questions].join('\n'));
+  expect(texts).toEqual([`${passage}\n\nWhy 1?`, `${passage}\n\nWhy 2?`, 'Why 3?']);
+});

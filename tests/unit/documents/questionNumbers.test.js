@@ -253,3 +253,11 @@ test('a lesson’s number may head questions that have none', async () => {
   const quiz = await read(textOf(['Bài 1:', ...stems.flatMap((stem) => [stem, OPTIONS])]));
   expect(quiz).toMatchObject({ texts: stems, flags: Array(5).fill(['noKey']) });
 });
+
+test('questions count on under each exercise', async () => {
+  const [first, ...others] = [1, 2, 3, 4].map((at) => `${at + 4}. Which ${at}?\n${OPTIONS}`);
+  const { texts } = await read(
+    textOf(['Bài 1. Ngữ âm', first, others[0], 'Bài 2. Từ vựng', ...others.slice(1)])
+  );
+  expect(texts).toEqual([...TEXTS, 'Which 4?']);
+});

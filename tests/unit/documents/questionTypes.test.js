@@ -221,8 +221,8 @@ test.each([
   expect(questions.slice(3)).toMatchObject([{ text: 'Băng thì nóng.', options }]);
 });
 
-test('a last part with no numbers is reported', async () => {
-  const quiz = await read(textOf([...THREE_QUESTIONS, 'Part 2. Writing', 'Describe your town.']));
+test.each([' ', '\n'])('a last part with no numbers is reported', async (gap) => {
+  const quiz = await read(textOf([...THREE_QUESTIONS, `Part 2. Writing${gap}Describe your town.`]));
   expect(quiz.noticed).toContain('textLeftOut');
 });
 

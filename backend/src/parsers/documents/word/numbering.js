@@ -48,7 +48,10 @@ export class Numbering {
 
     const { counts, started } = list;
     const depth = Number(level);
-    const startOf = (at) => wholeNumber(valueAt(levelAt(at), 'start'));
+    // A level that overrides another keeps its start, unless it sets one.
+    const startOf = (at) =>
+      wholeNumber(valueAt(levelAt(at), 'start') ?? valueAt(list.levels.get(`${at}`), 'start')) ||
+      Number(/Letter|Roman/.test(valueAt(levelAt(at), 'numFmt')));
     const restart = !started.has(depth) && valueAt(list.overrides.get(level), 'startOverride');
     started.add(depth);
     counts[depth] = restart ? wholeNumber(restart) : (counts[depth] ?? startOf(depth) - 1) + 1;

@@ -23,13 +23,15 @@ function looseNotices({ lines, at, block }, versions) {
   );
   const isLast = at > versions.at(-1)?.items.at(-1).at;
   if (block.part === 'closed' || block.answers) return [];
-  return paragraphsOf(lines, followsEmptyLine).flatMap((paragraph) => {
+  // A last part may be nothing but its heading: `Part 3. Write about your town.`
+  const own = isLast && block.heading && block.lines.length === 0 ? [block.heading] : lines;
+  return paragraphsOf(own, followsEmptyLine).flatMap((paragraph) => {
     const text = excerptOf(paragraph);
     const line = paragraph[0].number;
     if (block.part === 'written')
       return paragraph.length > MOST_DIRECTIONS || isLast ? notice('textLeftOut', { text }) : [];
     if (line && looksLikeQuestion(paragraph)) return notice('brokenQuestion', { line, text });
-    return among || (block.headed && isLast) || (block.opened && at > versions[0]?.items[0].at)
+    return among || (block.heading && isLast) || (block.opened && at > versions[0]?.items[0].at)
       ? notice('textLeftOut', { text })
       : [];
   });

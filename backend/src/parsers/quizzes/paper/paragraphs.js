@@ -10,3 +10,9 @@ export function paragraphsOf(lines, opens) {
 
 /** Both lines are in one row of a Word table. */
 export const sharesRow = ({ cells }, other) => Boolean(cells) && cells === other?.cells;
+
+/** A line's text, with that of the first few lines that it wraps onto. */
+export function paragraphAt(lines, at) {
+  const [own] = paragraphsOf(lines.slice(at, at + 5), ({ wrapped }) => !wrapped);
+  return { text: own.map(({ text }) => text).join(' ') };
+}

@@ -11,7 +11,7 @@ import { pick } from '@quizgauge/common/collections.js';
  * @typedef {object} BlockStart What its first line says of a block.
  * @property {?number} number
  * @property {boolean} opened A number or a tag opens it.
- * @property {boolean} [headed] A heading opens it.
+ * @property {?import('../entries.js').Line} [heading] The one that opens it.
  * @property {boolean} [sure] Its number comes with a word such as `Câu`.
  * @property {boolean} [faint] Its number has not even a full stop.
  * @property {boolean} [bracketed] Its number is written `(3)`.

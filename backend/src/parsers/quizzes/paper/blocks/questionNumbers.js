@@ -119,13 +119,13 @@ function lookAhead({ rows, at, number, expected }) {
   return { options, next: findAhead(rows, options + 1, isNext) };
 }
 
-/** No other number comes before its options, and a bare 2 with its own options comes after them. */
+/** No other number comes before its options, and the next, with its own, comes after them. */
 function ownsFirstSet(candidate) {
-  const { rows, at } = candidate;
+  const { rows, at, number } = candidate;
   const { options, next } = lookAhead(candidate);
   const second = rows[next]?.opener;
   return (
-    second?.number === 2 &&
+    second?.number === number + 1 &&
     !second.sure &&
     nextStart(rows, at) === options &&
     Boolean(rows[nextStart(rows, next)]?.opensOptions)
@@ -137,9 +137,10 @@ const opensParagraph = ({ line, rest }) => line.afterGap && /^\s*\p{Lu}/u.test(r
 /** The open item has no options yet. Either it has none, or this number is a part of its stem. */
 function opensAfterStem(candidate) {
   const { rows, line, number, faint, expected, block } = candidate;
-  // Under `Q1: Choose the answers`, the choice questions may count from 1 again.
+  // Under `Q1: Choose the answers`, the choice questions may count from 1 again, or on from the last.
   if (number === 1 && (block.sure || isInstruction(block.lines[0].text)))
     return ownsFirstSet(candidate);
+  if (block.sure && !faint && ownsFirstSet(candidate)) return true;
   // So may they under a part's own 1, since no list has only one item.
   if (
     number === 1 &&

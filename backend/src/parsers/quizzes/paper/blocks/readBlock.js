@@ -7,7 +7,8 @@ import { headsQuestions, opensPassage } from '../landmarks/ranges.js';
 import { askedGroups } from '../options/askedGroups.js';
 import { endOfOptions } from '../options/lastOption.js';
 import { linesBetween, optionsOf } from '../options/optionsOf.js';
-import { isCaption } from '../sharedText/exhibits.js';
+import { paragraphAt } from '../paragraphs.js';
+import { isCaption } from '../sharedText/captions.js';
 import { withoutMoodleFrame } from './moodleFrame.js';
 import { inReadingOrder } from './readingOrder.js';
 
@@ -21,7 +22,8 @@ function endOfSolution(lines, from, stop, numbered) {
   let end = from;
   for (; end < Math.min(stop, limit); end += 1) {
     const line = lines[end];
-    if (end > from && (opensPassage(line) || isCaption(line)) && !line.wrapped) break;
+    if (end > from && !line.wrapped && (isCaption(line) || opensPassage(paragraphAt(lines, end))))
+      break;
     if (!numbered && !isSolution(line) && !line.wrapped) break;
   }
   return end;
@@ -114,6 +116,6 @@ export function readBlock(block) {
   }
   addLoose(lines.slice(from));
   // Even with no text under it, a heading ends the reach of the passage above.
-  if (entries.length === 0 && block.headed) add([]);
+  if (entries.length === 0 && block.heading) add([], { at: block.heading.index });
   return entries;
 }

@@ -44,7 +44,7 @@ const solvesParts = ({ answers, lower, number }, blocks) =>
 /** A heading is dropped, unless its questions need it. */
 const headedBy = (line, boundary) => ({
   ...boundary,
-  headed: Boolean(boundary.part),
+  heading: boundary.part ? line : null,
   lines: headsReading(line.text) || statesLanguageTask(line.text) ? [line] : [],
 });
 

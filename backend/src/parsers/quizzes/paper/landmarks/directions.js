@@ -49,7 +49,7 @@ export const isDirections = (text) =>
 const LANGUAGE_TASK = new RegExp(
   anyOf(
     '(?:closest|nearest|similar|opposite|same|different) (?:in )?meaning|synonym|antonym',
-    'needs? correct|best combines',
+    'needs? correct|best combines|(?:best|correct) arrangement',
     'pronounced|pronunciation|(?:primary|main|word) stress|stress pattern'
   ),
   'i'

@@ -64,11 +64,13 @@ function onlyNames([whole, , stop], { text, wrapped }) {
   const rest = text.slice(whole.length);
   // A sentence may mention "câu 31 đến câu 33", and a table's header is "Câu 1 2 3".
   const isMention = !stop && /^\s*(?:\p{Ll}|[-–,]\s?\d|\d+(?:\s|$))/u.test(rest);
+  // `Q3-Q5 are about…`
+  const isRange = /[-–]$/.test(stop) && /^ ?(?:Q|Question |Câu )\d/u.test(rest);
   // `q1(x) = 3x`
   const isFormula = !stop && /^(?:\(\p{Ll}\))? ?=/u.test(rest);
   // Moodle names the question again above its options.
   const isEcho = /^(?:Select one|Answer|Chọn một)/u.test(rest);
-  return isMention || isFormula || isEcho || (wrapped && /^\p{Ll}/u.test(text));
+  return isMention || isRange || isFormula || isEcho || (wrapped && /^\p{Ll}/u.test(text));
 }
 
 const openerFrom = (found, kind) => ({

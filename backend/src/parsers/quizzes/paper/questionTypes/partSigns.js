@@ -29,7 +29,11 @@ function signsInStem({ stem, leadsOn, isPlain, count, pairings, block }, paper) 
     standsAlone: [1, !leadsOn],
     asksToChoose: [-2, ASKS_CHOICE.test(stem.slice(-300))],
     endsInWhichOf: [-2, ENDS_IN_WHICH_OF.test(stem.slice(-300))],
-    leadsToUsualOptions: [-2, isUsualCount && block.part !== 'written' && awaitsOptions],
+    leadsToUsualOptions: [
+      -2,
+      (isUsualCount || (isPlain && count === 4)) && block.part !== 'written' && awaitsOptions,
+    ],
+    offersPairings: [-2, asksPairs(stem) && pairings === 1],
   };
 }
 

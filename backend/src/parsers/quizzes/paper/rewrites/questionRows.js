@@ -33,6 +33,7 @@ function questionLines(cells, header, number) {
   return [
     ...opened(tag + (openerOf(stem[0])?.sure ? '' : `Question ${number}: `), stem),
     ...options,
+    ...(cells[header.list] ?? []),
     ...answer,
   ];
 }
@@ -46,7 +47,9 @@ export function withQuestionRows(lines) {
     const named = headerOf(cells);
     header = named ?? header;
     const stem = cells.length === header?.width && !named ? cells[header.text] : [];
-    const hasOptions = (header && hasOptionColumns(header)) || stem.some(opensWithLabel);
+    const hasOptions =
+      (header && hasOptionColumns(header)) ||
+      [...stem, ...(cells[header?.list] ?? [])].some(opensWithLabel);
     if (stem.length === 0 || !hasOptions || !/\p{L}.{4}/u.test(plainText(stem))) return line;
     if (lines[index - 1]?.cells === cells) return [];
     number += 1;

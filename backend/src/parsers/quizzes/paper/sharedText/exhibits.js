@@ -4,8 +4,6 @@ import { isChoice, isLoose, linesOf } from '../entries.js';
 import { exhibitsIn, isFigure, namesIn } from './captions.js';
 import { namesPicture, namesPictureAbove, pointsBack, standsAlone } from './pointers.js';
 
-export { isCaption } from './captions.js';
-
 // In entries. Another version has its own Figure 1.
 const REACH = 30;
 // In paragraphs. A figure with more than this is made of text, as a listing is.

@@ -94,6 +94,7 @@ function passageStart(lines, next, question) {
 /** Only by naming them does a text reach the questions `beyond` the next text that interrupts. */
 function servedBy(text, following, beyond) {
   const range = rangeOf(text, following[0].number);
+  if (range && following[0].number === null) return following.slice(0, range[1] - range[0] + 1);
   // Directions may name the true/false statements under a passage apart from its questions.
   const from =
     range && /\bstatements\b/.test(text.slice(0, 200)) ? following[0].number : range?.[0];
@@ -131,7 +132,7 @@ export function attachPassages(entries) {
 
     const start = passageStart(entry.lines, next, following[0]);
     // Any other text, such as the next topic and its code, ends the reach of the passage above it.
-    if (start < 0 && (entry.lines.length > 2 || entry.block.headed))
+    if (start < 0 && (entry.lines.length > 2 || entry.block.heading))
       [following, beyond] = [[], [...following, ...beyond].slice(0, REACH)];
     if (start < 0) continue;
     const passage = entry.lines.slice(start);

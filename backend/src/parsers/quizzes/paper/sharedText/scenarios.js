@@ -101,7 +101,7 @@ const isUnfinished = ({ lines }) =>
  * @param {import('../entries.js').Entry[]} entries
  */
 export function attachScenarios(entries) {
-  const first = entries.findIndex(({ options, block }) => options || block.headed);
+  const first = entries.findIndex(({ options, block }) => options || block.heading);
   const places = entries.flatMap((entry, at) =>
     at >= Math.max(first, 1) && mayBeScenario(entry) ? at : []
   );
