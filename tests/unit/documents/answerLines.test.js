@@ -103,3 +103,7 @@ test.each([
 ])('%j has the key %s', async (typed, keys) => {
   expect(await read(typed)).toMatchObject({ keys, texts: [typed.split('\n')[0].slice(3)] });
 });
+
+test('Moodle names several answers by their words', async () => {
+  expect((await read(`1. Even?\n${OPTIONS}\nThe correct answers are: two, four`)).keys).toBe('BD');
+});

@@ -68,3 +68,25 @@ describe('a key goes to its own question, whole', () => {
     expect((await read(text)).keys).toBe(keys);
   });
 });
+
+describe('text that only looks like a landmark stays whole', () => {
+  test.each([
+    'If unsure, answer D.',
+    'Cho các mẫu:\nCân 1: 5,0 g\nCân 2: 5,1 g\nTính trung bình.',
+    'Cho các ý:\n(a) Nước là axit.\n(b) Dung dịch có pH = 2. Quỳ tím hóa đỏ.\nÝ nào đúng?',
+    'Điền tên:\nLớp: ........\nBộ: Ăn thịt',
+    'Who was В. В. Маяковский?',
+  ])('the stem %j', async (stem) => {
+    expect(await read(paper(stem, 'River?'))).toMatchObject({
+      texts: [stem, 'River?'],
+      keys: '- -',
+    });
+  });
+
+  test.each([
+    ['A. w\nB. x\nC. y\nD. Both answers: A, B', ['w', 'x', 'y', 'Both answers: A, B']],
+    ['a) (a; b] b) [a; b] c) (a; b) d) [a; b)', ['(a; b]', '[a; b]', '(a; b)', '[a; b)']],
+  ])('the options %j', async (typed, options) => {
+    expect(await read(`1. Which?\n${typed}`)).toMatchObject({ options: [options], keys: '-' });
+  });
+});

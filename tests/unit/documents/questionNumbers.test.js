@@ -213,7 +213,7 @@ test.each([
   ['its number twice', (at, stem) => `Q${at}:\n${at}. ${stem}`],
   ['its number in a bank', (at, stem) => `${at}. ${at + 10}. ${stem} Select one:`],
   ['a pasted 1', (at, stem) => `QUESTION ${at}\n1. ${stem}`],
-  ['a misread word', (at, stem) => `${['Câu', 'Cân', 'Clu'][at - 1]} ${at}: ${stem}`],
+  ['a misread word', (at, stem) => `${['Câu', 'Cậu', 'Clu'][at - 1]} ${at}: ${stem}`],
 ])('each question may open with %s', async (_name, open) => {
   expect((await read(textOf(['Nature', ...paperOfStems(open)]))).texts).toEqual(STEMS);
 });

@@ -1,4 +1,4 @@
-import { hasText, prefixed, slice, styled } from '../../../documents/styledText.js';
+import { hasText, prefixed, replacedIn, slice, styled } from '../../../documents/styledText.js';
 import { answerOn, isBareLead, isSolution } from '../keys/answerLines.js';
 import { isBracketed, isFirm, openerOf } from '../landmarks/openers.js';
 import { EMPTY_BOXES } from '../options/findLabels.js';
@@ -7,24 +7,26 @@ import { labelsIn, opensWithLabel } from '../options/labels.js';
 // In lines.
 const OPTIONS_REACH = 30;
 
-const ANSWER_WORD = '(?:(?:Correct )?Ans(?:wers?)?|Đáp án|ĐA)';
+const ANSWER_WORD = '(?:(?:Correct )?Ans(?:wer)?|Đáp án|ĐA)';
 // `Ans: B`, `(Answer is B)`
 const CLOSING_ANSWER = new RegExp(
-  String.raw`(?<=\s)\(?${ANSWER_WORD}(?: ?[:=]| is(?= .\))|(?<=[.,\t] ?answer)(?= )) ?\(?[A-J](?:, ?[A-J]){0,9}\W*$`,
+  String.raw`(?<=\s)\(?${ANSWER_WORD}(?: ?[:=]| is(?= .\))) ?\(?[A-J]\W*$`,
   'iu'
 );
+const IN_CAPITALS = /(?<=\p{Ll}\W{1,4})ANSWER [A-J]\s*$/u;
 // `A) ✓ Answer: C`, where A is short for the word.
-const ANSWER_LABEL = new RegExp(String.raw`^\s{0,9}A[.)] ?[✓✔✅]\W{0,3}${ANSWER_WORD}`, 'u');
+const ANSWER_LABEL = new RegExp(String.raw`^\s{0,9}A[.)] ?[✓✔✅]\W{0,3}(?=${ANSWER_WORD})`, 'gu');
 // `Your answer: B` is a student's, and no key.
 const SOMEONES = /\b(?:your|my|student(?:'s)?|given|selected|chosen|wrong|incorrect)$/i;
 // `◯A ◯B ◯C ◯D`
 const ANSWER_BUBBLES = new RegExp(String.raw`(?:[${EMPTY_BOXES}] ?[A-J]\s{0,9}){3,10}$`);
 
 /** An answer may be typed at the end of an option or the stem: `D. Oslo   Ans: B`. */
-function splitAtAnswer(line) {
-  const at = line.text.search(CLOSING_ANSWER);
+function splitAtAnswer(typed) {
+  const line = replacedIn(typed, ANSWER_LABEL, () => '');
+  const at = Math.max(line.text.search(CLOSING_ANSWER), line.text.search(IN_CAPITALS));
   return at > 2 && !isSolution(line) && !SOMEONES.test(line.text.slice(0, at).trimEnd())
-    ? [slice(line, 0, at), slice(line, at)].slice(Number(ANSWER_LABEL.test(line.text)))
+    ? [slice(line, 0, at), slice(line, at)]
     : line;
 }
 

@@ -17,8 +17,8 @@ const RUN_ON_WORD = new RegExp(
 );
 // `D. Bern2. Which of them is a port?`
 const RUN_ON_NUMBER = /(?<=\p{Ll}{2})\d{1,3}\. \p{Lu}\p{Ll}.{9,300}[:?]\s*$/u;
-// Any number that stands between two sentences.
-const INNER_NUMBER = /(?<=\S\s{1,9})(?:(?:Question|Câu) )?(\d{1,3})[.):] ?(?=[\p{Lu}_])/gu;
+// A number between two sentences, but not the end of `x = 2.`
+const INNER_NUMBER = /(?:(?:Question|Câu) )?(\d{1,3})(?<=[^\s=<>]\s{1,9}\d+)[.):] ?(?=[\p{Lu}_])/gu;
 // In lines.
 const LONGEST_STEM = 30;
 // In characters.
@@ -35,10 +35,28 @@ function splitAtOpener(line) {
 
 const hasLabel = (line, wanted) => labelsIn(line).some(({ place }) => place === wanted);
 
-/** Options start in the rest of a line, or under it before any other number. */
-function leadsToOptions(rest, following) {
-  const next = following.find((line) => isFirm(openerOf(line)) || hasLabel(line, 0));
-  return (hasLabel(rest, 0) && hasLabel(rest, 1)) || (next && !isFirm(openerOf(next)));
+/** Options start in the rest of a line or under it, and no later line opens with the same number. */
+function ownsOptions(number, rest, following) {
+  const end = following.findIndex((line) => isFirm(openerOf(line)));
+  if (end >= 0 && openerOf(following[end]).number === number) return false;
+  const own = end < 0 ? following : following.slice(0, end);
+  return (hasLabel(rest, 0) && hasLabel(rest, 1)) || own.some((line) => hasLabel(line, 0));
+}
+
+/** Where the questions from `due` on start inside a line. */
+function innerStarts(lines, at, { due, hasOptions }) {
+  const line = lines[at];
+  const starts = [];
+  for (const { 1: number, index } of line.text.matchAll(INNER_NUMBER)) {
+    if (Number(number) !== due + starts.length) continue;
+    const before = slice(line, Math.max(starts.at(-1) ?? 0, index - LONGEST_QUESTION), index);
+    const rest = slice(line, index, index + LONGEST_QUESTION);
+    const follows = (starts.length === 0 && (hasOptions || due === 1)) || hasLabel(before, 1);
+    if (follows && ownsOptions(Number(number), rest, lines.slice(at + 1, at + LONGEST_STEM)))
+      starts.push(index);
+  }
+  // With no options before it, a 1 needs a 2 after it.
+  return due === 1 && starts.length === 1 ? [] : starts;
 }
 
 /** The number that is due opens its question even in mid-line, between two sets of options. */
@@ -48,24 +66,12 @@ function splitAtDueNumbers(lines) {
     const { opener } = withoutOpener(line);
     if (isFirm(opener) && (opener.sure || hasOptions || opener.number === due))
       [due, hasOptions] = [opener.number + 1, false];
-    const starts = [0];
-    for (const { 1: number, index } of line.text.matchAll(INNER_NUMBER)) {
-      if (Number(number) !== due) continue;
-      const rest = slice(line, index, index + LONGEST_QUESTION);
-      const opens =
-        due === 1
-          ? leadsToOptions(rest, [])
-          : (hasOptions ||
-              hasLabel(slice(line, Math.max(starts.at(-1), index - LONGEST_QUESTION), index), 1)) &&
-            leadsToOptions(rest, lines.slice(at + 1, at + LONGEST_STEM));
-      if (!opens) continue;
-      starts.push(index);
-      [due, hasOptions] = [due + 1, false];
-    }
-    const parts = starts[1]
-      ? starts.map((start, part) => slice(line, start, starts[part + 1]))
+    const starts = innerStarts(lines, at, { due, hasOptions });
+    const parts = starts[0]
+      ? [0, ...starts].map((start, part) => slice(line, start, starts[part]))
       : [line];
-    hasOptions ||= hasLabel(parts.at(-1), 1);
+    due += starts.length;
+    hasOptions = (hasOptions && starts.length === 0) || hasLabel(parts.at(-1), 1);
     return parts;
   });
 }

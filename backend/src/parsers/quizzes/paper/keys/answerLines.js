@@ -11,7 +11,7 @@ const LONGEST_OPTION = 8;
 const ANSWER = 'an[sw]{2}[a-z]{1,3}(?<!ed)|ans|option|(?<=correct )choice';
 const LEAD_WORDS = anyOf(
   // `The correct answer is`, `Answer 3:`
-  String.raw`(?:the )?(?:correct |right )?(?:${ANSWER})(?: key| is|\(s\)| \d{1,3}(?=:))?`,
+  String.raw`(?:the )?(?:correct |right )?(?:${ANSWER})(?: key| is|(?<=s) are|\(s\)| \d{1,3}(?=:))?`,
   'correct|key|sol(?:ution|n?(?=[.:]))',
   // `Đáp án đúng là`
   '(?:chọn )?(?:[đd][áa]p [áa]n|câu trả lời)(?: đúng)?(?: nhất)?(?: là)?',
@@ -92,6 +92,12 @@ export function letterOfText(text, options) {
   return places.length === 1 && text.trim() ? OPTION_LETTERS[places[0]] : null;
 }
 
+/** Moodle's `The correct answers are: two, five`. */
+function lettersOfTexts(typed, options, lead) {
+  const letters = / are/.test(lead) && typed.split(', ').map((text) => letterOfText(text, options));
+  return letters && letters.every(Boolean) ? answerOf(letters.join()) : null;
+}
+
 /** What a line such as `ANSWER: B`, `Đáp án: Hà Nội` or `Chọn C.` gives as the answer. */
 export function answerOn(line, options = []) {
   const text = line.trim();
@@ -99,7 +105,9 @@ export function answerOn(line, options = []) {
   if (!lead || (/^\W*option/i.test(text) && !lead[1].includes(':')))
     return DECLARED.exec(text)?.[1] ?? null;
   const typed = text.slice(lead[0].length);
-  const named = /[:=]/.test(lead[1]) ? letterOfText(typed, options) : null;
+  const named = /[:=]/.test(lead[1])
+    ? (letterOfText(typed, options) ?? lettersOfTexts(typed, options, lead[0]))
+    : null;
   if (named && typed.length > 2) return named;
   const rest = typed.replace(BRACKETED_LETTERS, (all) => all.replace(/[()]/g, ''));
   if (NO_KEY.some((pattern) => pattern.test(rest))) return null;

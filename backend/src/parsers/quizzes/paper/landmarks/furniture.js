@@ -60,8 +60,11 @@ const FIELD_NAME = anyOf(
   "(?:student(?:'s)? |full |last |first |your )?(?:name|id|number)|net ?id|section|roll no",
   'họ(?: và|,)? tên(?: (?:sv|sinh viên|thí sinh|học sinh))?|mssv|số báo danh|sbd|lớp'
 );
-// `Name: ______  Student ID: ______`
-const STUDENT_FIELDS = new RegExp(String.raw`^\s*(?:${FIELD_NAME}:? ?[_.…]{4}[\s_.…]*)+$`, 'iu');
+// `Name: ______  Student ID: ______`. Alone, the other names may be gaps in a stem.
+const STUDENT_FIELDS = new RegExp(
+  String.raw`^\s*(?!lớp|section|number|last|first)(?:${FIELD_NAME}:? ?[_.…]{4}[\s_.…]*)+$`,
+  'iu'
+);
 const RULED_LINE = /^\s*(?:ID: ?\d+\s*|[-–—_=*.…][-–—_=*.…\s]{7,}|(?:---|•)\s*)$/;
 const BLANK = /^[_.…]{1,20}$/;
 

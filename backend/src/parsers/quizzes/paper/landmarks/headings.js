@@ -31,7 +31,7 @@ const SOLUTION = anyOf(
     '(?: chi tiet| tham khao)?',
   'dap an(?: dung)?(?: la)?',
   'explanation|solution|rationale|reason|justification|feedback',
-  '(?:the )?(?:correct )?answer(?: is)?',
+  '(?:the )?(?:correct )?answer(?: is|s are)?',
   'cau tra loi dung(?: la)?',
   String.raw`ans|(?:answer|solution) (?:no\.? )?\d+|correct ans|detailed solution`
 );
@@ -66,7 +66,7 @@ const NO_QUESTION = String.raw`(?!true.*false ?[:(] ?(?!write|indicate|mark|circ
 const PART_HEADING = openingWith(
   // `Part II`, but not `Part 2.1`, which is a question
   String.raw`(?:phan|part|section|chuong|chapter)[ -]${COUNT}(?!\.\d)${AFTER_COUNT}`,
-  String.raw`(?:extra credit|bonus questions)(?:$| ?\()`,
+  String.raw`(?:extra credit|bonus questions)(?: ?\(.{1,30}\))?\W?$`,
   // `2nd part`
   String.raw`\d(?:st|nd|rd|th) (?:part|section)\b`,
   // `II. Essay`

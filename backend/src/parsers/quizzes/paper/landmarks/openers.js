@@ -15,7 +15,7 @@ const INDENT = String.raw`^[\s#\uFFFC]*`;
 // `____ ` or `…/0,5đ `
 const SCORE_BOX = String.raw`[_.…]{1,12}(?:\/[\d,.]{1,4} ?đ?)?\s{1,3}`;
 // `Câu hỏi số`, also without accents, in an old font (`C©u`, `Caâu`) or mistyped (`Cầu 3:`).
-const CAU = String.raw`c(?:(?:[âa©]|aâ)u|[âầấẩậl][un](?= \d{1,3}[:.] ))(?: h[ỏo]i)?(?: số)?`;
+const CAU = String.raw`c(?:[âa©]|aâ|[ầấẩậl](?=u \d{1,3}[:.] ))u(?: h[ỏo]i)?(?: số)?`;
 const WORD = anyOf(CAU, String.raw`question|ques?\.?|qn?\.?|bài|problem`);
 // Between the word and the number: `Câu: 3`, `Q-3`, `Question No. 3`.
 const LINK = String.raw`(?:(?<=âu|question|q)(?::| ?-) ?|\s{0,3})(?:no\.?:? ?|# ?)?`;

@@ -49,7 +49,7 @@ const VERSION_CODES = [
   /(?:đề thi ?:|(?:trả lời|chấm|nghiệm) đề) ?(\d{1,4})\s*$/iu,
   // `Version A`, `Exam 1 Form B`, `This is Set C.`
   new RegExp(
-    String.raw`${BEFORE_NAME}\s{0,40}${VERSION_NAME}[\s:-]{1,4}((?:\d ?)?[A-H]|I{1,3}|IV|\d-\d|\d{1,4})${AFTER_CODE}`,
+    String.raw`${BEFORE_NAME}\s{0,40}${VERSION_NAME}[\s:-]{1,4}((?:\d ?)?[A-H]|(?:I{1,3}|IV)(?!:)|\d-\d|\d{1,4})${AFTER_CODE}`,
     'u'
   ),
 ];

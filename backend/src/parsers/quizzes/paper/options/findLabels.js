@@ -92,7 +92,7 @@ function isGlued(candidate, { text }, last) {
 
 /** The end of "(sample A)" or "f(A - B)". */
 const closesBrackets = ({ start, end }, { text }) =>
-  /\( ?\p{L}[^()]+ . ?\)$/u.test(text.slice(Math.max(0, start - 20), end));
+  /\( ?\p{L}[^()\]]+ . ?\)$/u.test(text.slice(Math.max(0, start - 20), end));
 
 /** A letter of "B.F. Skinner" or "A.B.C". */
 const isInitial = ({ start, end }, { text }) =>

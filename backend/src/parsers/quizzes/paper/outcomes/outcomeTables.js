@@ -12,13 +12,15 @@ const CODES = new RegExp(OUTCOME_CODE, 'gu');
 const CODE_LIST = String.raw`${OUTCOME_CODE}(?:[,;] ?${OUTCOME_CODE}){0,9}`;
 const WORD = '(?:[Cc]âu(?: hỏi)?|[Qq]uestions?|Q) ?';
 const TO = String.raw` ?(?:[-–]|đến|to) ?(?:${WORD})?`;
+// Chapters and counts of questions have numbers too.
+const NAMES_QUESTIONS = new RegExp(String.raw`^\s{0,40}${WORD}`, 'u');
 const SPAN = String.raw`(\d{1,3})(?:${TO}(\d{1,3}))?`;
 // `1, 2, 5-8`
 const NUMBER_LIST = String.raw`${SPAN}(?:(?:[,;]| và| and) ?(?:${WORD})?${SPAN}){0,99}`;
 
 // `CLO1  Explain a network   Câu 1, 2, 5-8`
 const OUTCOME_FIRST = new RegExp(
-  String.raw`^\W{0,9}(?<codes>${OUTCOME_CODE}).{0,300}[\t:] {0,9}${WORD}(?<numbers>${NUMBER_LIST})\W{0,9}$`,
+  String.raw`^\W{0,9}(?<codes>${OUTCOME_CODE})(?:(?!${OUTCOME_CODE}|ự luận|ssay).){0,300}[\t:] {0,9}${WORD}(?<numbers>${NUMBER_LIST})\W{0,9}$`,
   'u'
 );
 // `Câu 1-10   CLO1`
@@ -40,10 +42,22 @@ const taggingsOf = ({ groups: { codes, numbers } }) =>
 
 /** A row of outcomes under a row of numbers. */
 function tableAcross([header, row]) {
-  const heads = row?.text.search(CODES) >= 0 && numbersHeader(header)?.heads;
+  const heads = NAMES_QUESTIONS.test(header.text) && row && numbersHeader(header)?.heads;
   const cells = heads ? row.text.trim().split('\t').slice(-heads.length) : [];
   const taggings = cells.map((cell, at) => ({ number: heads[at].number, clos: cell.match(CODES) }));
   return cells.length === heads?.length && taggings.every(({ clos }) => clos) ? taggings : null;
+}
+
+/** Runs of such rows, said to be about questions. Alone, `Câu 1: CLO1` opens a question. */
+function rowsByNumber(lines) {
+  const rows = lines.map(({ text }) => NUMBERS_FIRST.exec(text));
+  let isTable = false;
+  return rows.map((row, at) => {
+    if (!rows[at - 1])
+      isTable =
+        rows[at + 1] && [at - 1, at].some((near) => NAMES_QUESTIONS.test(lines[near]?.text));
+    return isTable ? row : null;
+  });
 }
 
 /**
@@ -54,12 +68,10 @@ function tableAcross([header, row]) {
 export function takeOutcomeTables(given) {
   // Without these words, CO2 is a gas and G1 a phase of a cell.
   if (!given.some(({ text }) => NAMES_OUTCOMES.test(text))) return { lines: given, taggings: [] };
-  const listed = given.map(({ text }) => NUMBERS_FIRST.exec(text));
+  const listed = rowsByNumber(given);
   const [lines, found] = [[], []];
   for (let at = 0; at < given.length; at += 1) {
-    // Alone, `Câu 1: CLO1` opens a question.
-    const row =
-      ((listed[at - 1] || listed[at + 1]) && listed[at]) || OUTCOME_FIRST.exec(given[at].text);
+    const row = listed[at] ?? OUTCOME_FIRST.exec(given[at].text);
     const across = tableAcross(given.slice(at, at + 2));
     if (across || row) found.push(across ?? taggingsOf(row));
     else lines.push(given[at]);

@@ -21,11 +21,10 @@ const LOOKALIKE = new RegExp(`(?<!\\S)[${Object.keys(LOOKALIKES).join('')}](?=[.
 const narrowed = ([[sign]]) => sign.normalize('NFKC') + (sign === '（' ? '' : ' ');
 const uncircled = ([[letter]]) => `${letter.normalize('NFKC')}.`;
 
-const CHANGES = [
-  [WIDE_STOP, narrowed],
-  [CIRCLED, uncircled],
-  [LOOKALIKE, ([letter]) => LOOKALIKES[letter]],
-];
-
-export const withPlainLabels = (lines) =>
-  lines.map((line) => CHANGES.reduce((changed, change) => replacedIn(changed, ...change), line));
+export function withPlainLabels(given) {
+  const lines = given.map((line) =>
+    replacedIn(replacedIn(line, WIDE_STOP, narrowed), CIRCLED, uncircled)
+  );
+  if (lines.some(({ text }) => /[а-я]{3}|[α-ω]{5}/u.test(text))) return lines;
+  return lines.map((line) => replacedIn(line, LOOKALIKE, ([letter]) => LOOKALIKES[letter]));
+}
