@@ -12,41 +12,51 @@ const OPTION_WORD = anyOf(
   '(?:answer )?(?:option|choice)|answer|alternative|opt?|ans',
   '(?:noi dung )?(?:dap an|phuong an|lua chon|(?:cau )?tra loi)|pa|da|cau'
 );
-const OPTION = named(`^${OPTION_WORD} ${LABEL}`, `^(?:options|choices) ${LABEL}$`, '^([a-j])$');
+const OPTION = named(
+  `^${OPTION_WORD}s? ${LABEL}(?! (?:(?:is )?correct|score|points)$)`,
+  '^([a-j])(?: (?:ans|opt|choice)[a-z]*)?$'
+);
 const ONLY_OPTION = named(`^${OPTION_WORD} ${LABEL}$`);
+
+// The surest first: `Question` may head the titles, and `Nội dung` the topics.
+const STEMS = [
+  named('^(?:question (?:text|stem|content|wording)|noi dung cau hoi|stem$)'),
+  named('^(?:questions?|cau hoi)$'),
+  named(String.raw`^(?:questions?|ques|prompt|cau hoi|de bai|pertanyaan|soal)\b`),
+  named('^(?:noi dung|content$|text$)'),
+];
+const ANSWER = named('^(?:answer|dap an)$');
+// Likewise: `Answer` may be a student's, and `Correct` may say whether it was right.
+const KEYS = [
+  named(`^(?:(?:correct|right) ${OPTION_WORD}s?|(?:answer )?key|${OPTION_WORD} dung)$`),
+  ANSWER,
+  /./,
+];
 
 // In the order they are tried: "Question type" and "Correct answer" start like other columns.
 const ROLES = Object.entries({
   type: named(String.raw`^(?:question type|type|loai|dang)\b`),
   picture: named('^(?:question )?(?:image|hinh)'),
   ignored: named(
-    String.raw`^(?:\w+\s){0,2}(?:feedback|explanation|rationale|giai thich|image|level|difficulty)\b`,
-    String.raw`^(?:question (?:serial|no|num|number|id)|ma cau|cau (?:hoi )?so|s?tt)\b`,
-    '^(?:muc do|do kho|chuong|nhom|phan|group|section|set|grade|category|topic)',
-    '^(?:your|my|student|user|given|chosen|selected|response$)'
+    String.raw`^(?:\w+\s){0,2}(?:feedback|message|explanation|rationale|giai thich|image|level|difficulty|percent|count|rate)\b`,
+    String.raw`^(?:question (?:serial|no|num|number|id)|cau (?:hoi )?so)\b`
   ),
   wrong: named(
-    '^(?:incorrect|wrong|distract[oe]r|false answer)',
-    String.raw`^${OPTION_WORD} (?:sai|nhieu)`
-  ),
-  // `Is correct 1`, `Answer A correct`
-  verdict: named(
-    String.raw`^(?:is )?correct (?:${OPTION_WORD} )?${LABEL}$`,
-    `^(?:is )?${OPTION_WORD} ${LABEL} (?:is )?correct$`
+    `^(?:(?:incorrect|wrong)(?: ${OPTION_WORD})?|distract[oe]r|false answer|${OPTION_WORD} (?:sai|nhieu))s?(?: ${LABEL}|$)`
   ),
   option: OPTION,
   key: named(
-    String.raw`^(?:(?:is |optional choose (?:the )?)?correct|right(?:\b|ans)|key\b|true answer)`,
-    '^(?:ans(?:wer)?(?: (?:key.*|index|letter|number|no|correct|option))?|da|dung(?: sai)?)$',
-    `^(?:dap an|${OPTION_WORD} dung)`
+    String.raw`^(?:(?:is )?correct|right(?:\b|ans)|true answer|key$)`,
+    `^(?:is )?${OPTION_WORD}(?: ${LABEL})? (?:is )?correct$`,
+    '^(?:ans(?:wer)?(?: (?:key.*|index|letter|number|no|option))?|da|dung(?: sai)?)$',
+    `^(?:dap an|${OPTION_WORD} dung|jawaban benar|kunci)`
   ),
   // One column for all the options.
   list: named(
     `^(?!cau$)(?:cac |possible )?${OPTION_WORD}s?(?: (?:text|list|json|tra loi|.*separated.*))?$`
   ),
-  text: named(
-    String.raw`^(?:questions?|ques|stem|prompt|cau hoi|noi dung|de bai)(?:text|cauhoi)?\b`
-  ),
+  text: new RegExp(anyOf(...STEMS.map(({ source }) => source))),
+  passage: named('^(?:(?:reading )?passage|code snippet|doan van|ngu lieu)$'),
   clos: named(
     String.raw`^(?:clos?|los?|cdr|l\so|(?:course )?(?:learning )?outcomes?|chuan dau ra)$`
   ),
@@ -62,6 +72,7 @@ const NUMBER_WORD = new RegExp(`(?<= )${anyOf(...NUMBER_WORDS)}$`);
 const wordsOf = (cell) =>
   fold(cell.slice(0, 100).replace(/(?<=\p{Ll})(?=\p{Lu})/gu, ' '))
     .replace(/#$/, ' no')
+    .replace('%', ' percent ')
     .replace(RANGE, (_, first) => (first === '0' ? 'index' : ''))
     .replace(/[^a-z\d]+/g, ' ')
     .replace(/^\d (?=[a-z]{3})/, '')
@@ -81,18 +92,20 @@ export const optionNamedBy = (cell) => ONLY_OPTION.exec(wordsOf(cell))?.[1];
  * @property {boolean} fromZero The headings suggest that options are counted from 0.
  */
 
-/** `Answers` and `Correct` mean different things beside different columns. */
+const byRank = (patterns, columns, names) =>
+  patterns.map((pattern) => columns.filter((column) => pattern.test(names[column])));
+
+/** The key's column, unless it has a rival. Without other options, `Answer` beside it has those. */
 function answerColumns(columns, names) {
-  const { key: keys, option: options } = columns.all;
+  const keys = columns.all.key;
   const answers = names.indexOf('answers');
   const hasOptions = hasOptionColumns(columns);
   if (keys.length === 0)
     return answers >= 0 && (hasOptions || columns.list < answers) ? { key: answers } : {};
-  if (hasOptions)
-    return keys.length === options.length ? { all: { ...columns.all, verdict: keys } } : {};
-  const lists =
-    keys.length > 1 && !('list' in columns) && /^(?:answer|dap an)$/.test(names[keys[0]]);
-  return lists ? { list: keys[0], key: keys[1] } : {};
+  if (keys.length > 1 && !hasOptions && !('list' in columns) && ANSWER.test(names[keys[0]]))
+    return { list: keys[0], key: keys[1] };
+  const [key, rival] = byRank(KEYS, keys, names).find(({ length }) => length > 0);
+  return { key: rival === undefined ? key : undefined };
 }
 
 /** @returns {Columns} */
@@ -109,8 +122,10 @@ export function columnsOf(row) {
     // The key names an option by its heading, wherever that column stands.
     if (role === 'option') columns.options[placeOf(labels[index]) + shift] ??= index;
   }
+  columns.all.text = byRank(STEMS, columns.all.text, names).flat();
   return {
     ...columns,
+    text: columns.all.text[0],
     ...answerColumns(columns, names),
     options: [...columns.options],
     fromZero: shift > 0 || /index|idx/.test(names[columns.key] ?? ''),

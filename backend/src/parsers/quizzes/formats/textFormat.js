@@ -1,3 +1,4 @@
+import { countOf } from '@quizgauge/common/collections.js';
 import { columnsOf, hasOptionColumns, HEADER_ROWS } from './tableColumns.js';
 
 const OPENING = 200_000;
@@ -5,11 +6,19 @@ const OPENING = 200_000;
 const GIFT_ANSWERS = /\{\s*(?:[=~][^{}]{0,4000}?[=~]|(?:T|F|TRUE|FALSE)\s*[}#])/g;
 
 const SEPARATOR = /[,;\t|]/;
+// Prose has a space after its commas.
+const FIRM_SEPARATOR = /[\t|]|[,;](?! )/;
 
-/** Only its cells can tell whether such a text is a table. */
+/** A table has cells in its first line or, under a title, in nearly all the next ones. */
 export function mayHaveCells(whole) {
-  const text = whole.slice(0, OPENING).trim();
-  return text.split(SEPARATOR).length > text.split(/[\r\n]+/).length / 5;
+  const lines = whole
+    .slice(0, OPENING)
+    .trim()
+    .split(/[\r\n]+/, HEADER_ROWS);
+  return (
+    FIRM_SEPARATOR.test(lines[0]) ||
+    countOf(lines, (line) => SEPARATOR.test(line)) > 0.7 * lines.length
+  );
 }
 
 function isTableHeader(line) {

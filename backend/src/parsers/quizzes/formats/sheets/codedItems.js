@@ -6,7 +6,6 @@ import { weightedKey } from '../weightedKey.js';
 
 const TYPE_CODE = /^(?:M[CAR]|TF|ESS?|ORD|MAT|MT|FI[BL]|FB|FIB_PLUS|NUM|SR|OP)$/i;
 const VERDICT = /^(?:in)?correct$/i;
-const TRUTH = /^(?:true|false)$/i;
 
 /** `MC, stem, option, correct, option, incorrect` */
 function blackboardItem([type, text = '', ...rest]) {
@@ -22,32 +21,13 @@ function blackboardItem([type, text = '', ...rest]) {
   };
 }
 
-/** `MC, title, points, stem, key, options`, which Canvas's converters also take. */
-function respondusItem([type, , points, text = '', key = '', ...rest]) {
-  if (/^TF$/i.test(type)) {
-    const truth = key.replace(/^[1at]$/i, 'True').replace(/^[02bf]$/i, 'False');
-    return { text, points, options: [], key: truth };
-  }
-  const options = /^M[CR]$/i.test(type) ? rest.slice(0, OPTION_LETTERS.length) : [];
-  return { text, points, key, options };
-}
-
-const ROW_READERS = [
-  [blackboardItem, (cells) => VERDICT.test(cells[3]) || (TRUTH.test(cells[2]) && !cells[3])],
-  [respondusItem, (cells) => /^[\d.]*$/.test(cells[2]) && /^(?:\w\b|true|false)/i.test(cells[4])],
-];
-
-function rowItems(rows) {
-  const filled = rows.filter(isFilled);
-  const choices = filled.filter(([type]) => /^(?:M[CAR]|TF)$/i.test(type));
-  // A header says more about the columns than their order does.
-  if (!TYPE_CODE.test(filled[0][0]) && !choices.some((cells) => VERDICT.test(cells[3])))
+function blackboardItems(rows) {
+  if (!rows.some(([type, , , verdict]) => /^M[CA]$/i.test(type) && VERDICT.test(verdict)))
     return null;
-  const [read] =
-    ROW_READERS.find(([, fits]) => choices.filter(fits).length > choices.length / 2) ?? [];
-  if (!read) return null;
   return rows.flatMap((cells, at) =>
-    isFilled(cells) ? { ...read(cells), row: at + 1, isNumbered: TYPE_CODE.test(cells[0]) } : []
+    isFilled(cells)
+      ? { ...blackboardItem(cells), row: at + 1, isNumbered: TYPE_CODE.test(cells[0]) }
+      : []
   );
 }
 
@@ -81,4 +61,4 @@ function brightspaceItems(rows) {
 }
 
 /** @returns {?import('./readSheets.js').Item[]} */
-export const codedItems = (rows) => brightspaceItems(rows) ?? rowItems(rows);
+export const codedItems = (rows) => brightspaceItems(rows) ?? blackboardItems(rows);

@@ -1,4 +1,4 @@
-import { pick, remembering } from '@quizgauge/common/collections.js';
+import { countOf, pick, remembering } from '@quizgauge/common/collections.js';
 import { PICTURE } from '../../../documents/placeholders.js';
 import { styled } from '../../../documents/styledText.js';
 import { unlabelledOption } from '../../paper/entries.js';
@@ -14,8 +14,8 @@ import { readKeyColumn } from './keyColumn.js';
 const NO_OPTION = /^(?:[-–—]|n\/?a|null|nan|none)$/i;
 // `Câu 3:` and `3.`, but not `3.5` or `3) + 1`
 const OWN_NUMBER = /^(?:(?:câu|question|q) ?\d{1,3} ?[.:)]\s*|\d{1,3}[.)]\s+(?=\p{L}))(?=\S)/iu;
-// After a space or a quotation mark, the tag is what the question is about.
-const LINE_BREAK = /(?<=[^\s"'`“(])<br ?\/?>/gi;
+// Anywhere else, the tag may be what the question is about.
+const LAST_BREAK = /(?<=[.?:])<br ?\/?>$/i;
 
 /** One `-` or `null` may be an option, but several only fill the spare columns. */
 function withoutSpares(typed) {
@@ -30,19 +30,23 @@ const verdictOptions = (key) =>
     words.some((word) => word.toLowerCase() === key.toLowerCase())
   ) ?? [];
 
-/** An item's stem and options as a student would see them. */
-export function tidied({ key = '', ...item }) {
+function tidiedItem({ key = '', ...item }, areNumbered) {
   const isHtml = /^<(p|div)[\s>].*<\/\1>$/s.test(item.text);
-  const options = withoutSpares(isHtml ? item.options.map(htmlText) : item.options);
-  const broken = item.text.replace(LINE_BREAK, '\n');
-  const typed = /<\/?[a-z]/i.test(broken) ? item.text : broken;
-  const text = (isHtml ? htmlText(item.text) : typed).replace(OWN_NUMBER, '');
+  const options = withoutSpares(item.options.map((typed) => (isHtml && htmlText(typed)) || typed));
+  const typed = isHtml ? htmlText(item.text) : item.text.replace(LAST_BREAK, '');
+  const text = areNumbered ? typed.replace(OWN_NUMBER, '') : typed;
   return {
     ...item,
     key,
     text: text && item.hasPicture ? `${text} ${PICTURE}` : text,
     options: options.length > 0 ? options : verdictOptions(key),
   };
+}
+
+/** A sheet's stems and options as a student would see them. */
+export function tidied(items) {
+  const areNumbered = countOf(items, ({ text }) => OWN_NUMBER.test(text)) > items.length / 2;
+  return items.map((item) => tidiedItem(item, areNumbered));
 }
 
 function marksOf(items) {

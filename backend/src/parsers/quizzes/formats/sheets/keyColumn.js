@@ -4,27 +4,44 @@ import { answerOf, letterOfText } from '../../paper/keys/answerLines.js';
 import { asLetter, verdictIn } from '../../paper/keys/verdicts.js';
 import { ownLabel } from '../ownLabels.js';
 import { optionNamedBy } from '../tableColumns.js';
-import { optionsIn } from './optionList.js';
+import { cutsOf } from './optionList.js';
 
 const LETTERS = /^[A-J](?:[\s,;/&|]*[A-J]){0,9}$|^[a-j](?:[\s,;/&|]+[a-j]){0,9}$/;
-const NUMBERS = /^(?:10|\d)(?:[\s,;.&|]+\d){0,9}$/;
+const NUMBERS = /^(?:10|\d)(?:[\s,;&|]+\d){0,9}$/;
+const LONE_LABEL = /(?<![\p{L}\d])(?:[a-j]|\d+)(?![\p{L}\d])/giu;
 
-/** The labels in `Option 2`, `(b)`, `["A", "C"]`, `A and C` or `2.0`. */
-const labelsIn = (cell) =>
-  optionNamedBy(cell) ??
-  cell
-    .replace(/[()[\]"']/g, '')
-    .replace(/ (?:and|và) /gu, ',')
-    .replace(/\.0?$/, '');
+const mentioned = (text) => text.toLowerCase().match(LONE_LABEL)?.join();
 
-const byLetter = (cell) => (LETTERS.test(labelsIn(cell)) ? answerOf(labelsIn(cell)) : null);
+/** The labels in `Option 2`, `(b)`, `A and C` or `2.0`, unless several are an option's own words. */
+function labelsIn(cell, options) {
+  const labels =
+    optionNamedBy(cell) ??
+    cell
+      .replace(/[()]/g, '')
+      .replace(/ (?:and|và) /gu, ',')
+      .replace(/\.0?$/, '');
+  const isQuoted = (option) =>
+    option === cell || (mentioned(labels) && mentioned(option) === mentioned(labels));
+  return labels.length > 1 && options.some(isQuoted) ? '' : labels;
+}
 
-const byNumberFrom = (first) => (cell) => {
-  const numbers = NUMBERS.exec(labelsIn(cell))?.[0].match(/\d+/g);
-  const letters = numbers?.map((number) => OPTION_LETTERS[number - first]);
+function byLetter(cell, options) {
+  const labels = labelsIn(cell, options);
+  // `DDDD` judges four statements.
+  return LETTERS.test(labels) && !/(\w).*\1/.test(labels) ? answerOf(labels) : null;
+}
+
+const numbersIn = (cell, options) =>
+  NUMBERS.exec(labelsIn(cell, options))?.[0].match(/\d+/g).map(Number);
+
+const byNumberFrom = (first) => (cell, options) => {
+  const letters = numbersIn(cell, options)?.map((number) => OPTION_LETTERS[number - first]);
   return letters?.every(Boolean) ? answerOf(letters.join()) : null;
 };
 const [FROM_ZERO, FROM_ONE] = [0, 1].map(byNumberFrom);
+
+/** Where commas are decimal, Excel stores a template's `1,3` as 1.3. */
+const byTemplate = (cell) => FROM_ONE(cell.replace(/\.(?=[1-9])/, ','), []);
 
 function letterOf(text, options) {
   // Options may differ in nothing but their capitals.
@@ -45,26 +62,21 @@ function byText(cell, options) {
   if (whole) return whole;
   const verdict = verdictIn(cell);
   if (verdict && asLetter(verdict, options) !== verdict) return asLetter(verdict, options);
-  const letters = optionsIn(cell)
-    .slice(0, options.length + 1)
-    .map((text) => byOneText(text, options));
-  return letters.every(Boolean) ? answerOf(letters.join()) : null;
+  const letters = cutsOf(cell)
+    .filter(({ length }) => length > 1 && length <= options.length)
+    .map((texts) => texts.map((text) => byOneText(text, options)))
+    .find((found) => found.every(Boolean));
+  return letters ? answerOf(letters.join()) : null;
 }
 
-/** Options are counted from 1, unless the column shows that they are counted from 0, or may be. */
+/** A 0 may stand for no answer, so options count from 0 only if the headings say so too. */
 function numberReadings(items, fromZero) {
   const having = (numberOf) =>
-    countOf(items, ({ key, options }) =>
-      NUMBERS.exec(labelsIn(key))?.[0]
-        .match(/\d+/g)
-        .includes(String(numberOf(options)))
-    );
+    countOf(items, ({ key, options }) => numbersIn(key, options)?.includes(numberOf(options)));
   const [zeros, lasts] = [having(() => 0), having(({ length }) => length)];
   if (lasts > 4 * zeros || (zeros === 0 && !fromZero)) return [FROM_ONE];
-  const isShown = fromZero ? zeros > 0 : zeros > 1 && having(({ length }) => length - 1) > 0;
-  if (isShown && lasts === 0) return [FROM_ZERO];
-  // A 0 may also stand for no answer.
-  return [FROM_ONE, (cell) => FROM_ONE(cell) && FROM_ZERO(cell)];
+  if (fromZero && zeros > 0 && lasts === 0) return [FROM_ZERO];
+  return [FROM_ONE, (cell, options) => FROM_ONE(cell, options) && FROM_ZERO(cell, options)];
 }
 
 const fits = (answer, options) =>
@@ -76,24 +88,32 @@ const answersBy = (readings, { key, options }) => [
 ];
 
 /**
- * `2` may be the second option, the third or the option "2": the reading that fits the whole
- * column wins.
+ * `2` may be the second option or the option "2": the reading that fits the whole column wins. Any
+ * small number fits as a place, so texts that fit most of the column keep their claim.
+ */
+function usualReadings(items, byNumber) {
+  const [letters, numbers, texts] = [[byLetter], byNumber, [byText]].map((readings) =>
+    countOf(items, (item) => answersBy(readings, item).length > 0)
+  );
+  const half = countOf(items, ({ key }) => key) / 2;
+  const most = Math.max(letters, numbers, texts);
+  if (letters === most || most < half) return [byLetter];
+  if (texts > numbers) return [byText];
+  return texts >= half ? [...byNumber, byText] : byNumber;
+}
+
+/**
  * @param {import('./readSheets.js').Item[]} items
  * @param {{ numbered?: boolean, fromZero?: boolean }} known What the template or its header says.
  * @returns {string[][]} Every answer that each item's cell may mean.
  */
 export function readKeyColumn(items, { numbered, fromZero }) {
-  const byNumber = numbered ? [FROM_ONE] : numberReadings(items, fromZero);
-  const kinds = [[byLetter], byNumber, [byText]];
-  const fitting = kinds.map((kind) => countOf(items, (item) => answersBy(kind, item).length > 0));
-  const best = kinds.filter((_, at) => fitting[at] === Math.max(...fitting)).flat();
-  const isKnown = Math.max(...fitting) >= countOf(items, ({ key }) => key) / 2;
-  const usual = numbered ? byNumber : best.includes(byLetter) || !isKnown ? [byLetter] : best;
+  const byNumber = numbered ? [byTemplate] : numberReadings(items, fromZero);
+  const usual = numbered ? byNumber : usualReadings(items, byNumber);
   return items.map((item) => {
-    const isUsual = usual.some((read) => read(item.key, item.options));
-    if (isUsual) return answersBy(usual, item);
+    if (usual.some((read) => read(item.key, item.options))) return answersBy(usual, item);
     // Among letters or texts, a number alone is more likely a slip than a place.
     const isNamed = answersBy([byLetter, byText], item).length > 0;
-    return isNamed ? answersBy(kinds.flat(), item) : [];
+    return isNamed ? answersBy([byLetter, ...byNumber, byText], item) : [];
   });
 }

@@ -5,7 +5,7 @@ import { isFilled } from '../../../tables/cells.js';
 import { readTables } from '../../../tables/readTables.js';
 import { checkSize } from '../../finishQuiz.js';
 import { versionIn } from '../../paper/landmarks/versionCodes.js';
-import { excerpt, notice } from '../../phrases.js';
+import { excerpt, notice, refusal } from '../../phrases.js';
 import { hasOptionColumns } from '../tableColumns.js';
 import { codedItems } from './codedItems.js';
 import { findColumns } from './findColumns.js';
@@ -22,7 +22,7 @@ import { typedPaper } from './typedPaper.js';
  * @property {import('../../../documents/styledText.js').Style[]} [looks] Of each option's cell.
  * @property {string} [key] The cell that names the right options, as it is typed.
  * @property {string} [answer] Their letters, where the layout itself gives them.
- * @property {object} [settled] The result of `weightedKey`.
+ * @property {object} [settled] Its key or the lack of one, where no cell has a say.
  * @property {boolean} [isNumbered]
  * @property {boolean} [hasPicture]
  * @property {string} [type]
@@ -32,6 +32,8 @@ import { typedPaper } from './typedPaper.js';
  */
 
 const OTHER_TYPES = /poll|open|fill|draw|essay|short|match|numer|tự luận|điền/iu;
+// A stem, its options and its key.
+const FEWEST_COLUMNS = 3;
 // In characters.
 const LONGEST_LOOSE_TEXT = 500_000;
 
@@ -71,20 +73,23 @@ function formatOf(header) {
 function sheetOf(table) {
   const code = /^\d{2,6}$/.exec(table.name)?.[0] ?? versionIn(table.name)?.code ?? '';
   const coded = codedItems(table.rows);
-  if (coded) return { code, format: 'table', numbered: true, items: coded.map(tidied) };
+  if (coded) return { code, format: 'table', items: tidied(coded) };
   const header = findColumns(table);
   if (!header) return null;
-  const items = tableItems(table, header).map(tidied);
+  const items = tidied(tableItems(table, header));
   // A column of written answers has a comma here and there too.
-  if (!hasOptionColumns(header.columns) && countOf(items, isChoice) < items.length / 2) return null;
+  const whole = countOf(items, (item) => item.text && isChoice(item));
+  if (!hasOptionColumns(header.columns) && whole < items.length / 2) return null;
   return { code, ...formatOf(header.names), fromZero: header.columns.fromZero, items };
 }
 
 function draftOf(sheets) {
   const lengths = new Map();
   const questions = sheets.flatMap((sheet) => {
+    let { code } = sheet;
     const placed = sheet.items.map((item) => {
-      const code = (item.version || sheet.code).slice(0, TEXT_LIMITS.versionCode);
+      // A version's cell may be merged down its questions.
+      code = (item.version || code).slice(0, TEXT_LIMITS.versionCode);
       // A text alone in its row is a heading, unless the row has a number or a type.
       const isQuestion = item.options.length > 0 || item.type || item.key || item.isNumbered;
       if (isQuestion) lengths.set(code, (lengths.get(code) ?? 0) + 1);
@@ -121,5 +126,8 @@ export async function readSheets(bytes, options, source) {
   const sheets = tables.map(sheetOf).filter(Boolean);
   if (sheets.some(({ items }) => items.some(isChoice))) return draftOf(sheets);
   const typed = tables.filter(({ rows, delimited }) => (delimited ? isEven(rows) : source.isSheet));
-  return typed.length > 0 ? typedPaper(typed) : null;
+  const paper = typed.length > 0 && sheets.length === 0 ? typedPaper(typed) : null;
+  const isWide = typed.some(({ rows }) => rows.find(isFilled).length >= FEWEST_COLUMNS);
+  if (!paper && isWide) throw refusal('noQuestionColumns');
+  return paper;
 }

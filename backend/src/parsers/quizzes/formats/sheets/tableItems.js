@@ -2,17 +2,22 @@ import { countOf } from '@quizgauge/common/collections.js';
 import { OPTION_LETTERS } from '@quizgauge/common/marks.js';
 import { joinedBy } from '@quizgauge/common/text.js';
 import { hasOptionColumns } from '../tableColumns.js';
-import { holdsOption, ONLY_NUMBER } from './findColumns.js';
-import { labelledList, optionsIn } from './optionList.js';
+import { ONLY_NUMBER } from './findColumns.js';
+import { optionLists } from './optionList.js';
 
 const QUIZIZZ_INSTRUCTIONS = /^text of the question/i;
 // Markdown's line under a header.
 const RULE = /^(?::?-{2,}:?)?$/;
-// The rest of a sentence, or a line of code.
-const GOES_ON = /^\p{Ll}|[;{}]$/u;
+const MOST_STEM_ROWS = 20;
 const NO_PICTURE = /^(?:[0-]|no|none|null|n\/a|false)?$/i;
 const RIGHT = /^(?:[x*✓✔1yđt]|100|true|yes|correct|đúng|có)$/iu;
 const WRONG = /^(?:[0nsf-]|false|no|incorrect|wrong|sai|không)?$/iu;
+
+const areVerdicts = (cells) => cells.every((cell) => RIGHT.test(cell) || WRONG.test(cell));
+const byVerdicts = (verdicts) => ({
+  key: '',
+  answer: [...OPTION_LETTERS].filter((_, place) => RIGHT.test(verdicts[place] ?? '')).join(''),
+});
 
 /** A heading may be merged over the columns after it, or repeated in them. */
 function spanOf(column, names) {
@@ -21,118 +26,119 @@ function spanOf(column, names) {
   return Array.from({ length }, (_, at) => column + at);
 }
 
-/** Where the options are: under their letters, as one right and some wrong ones, or in a list. */
-function layoutOf({ columns, names }) {
-  if (hasOptionColumns(columns)) return { at: columns.options };
-  if ('wrong' in columns && 'key' in columns) {
-    const wrong = columns.all.wrong.length > 1 ? columns.all.wrong : spanOf(columns.wrong, names);
-    return { at: [columns.key, ...wrong], rightFirst: true };
-  }
-  return { at: 'list' in columns ? spanOf(columns.list, names) : [], isList: true };
-}
-
-function rowsOf({ rows, looks }, { start, columns }, layout) {
+function rowsOf({ rows, looks, delimited }, { names, start, columns }, optionColumns) {
+  const width = Math.max(names.length, (optionColumns.at(-1) ?? 0) + 1);
   return rows.slice(start).map((cells, index) => {
-    const number = columns.text > 0 && ONLY_NUMBER.test(cells[0]) ? cells[0] : '';
-    const isShared = columns.list === columns.text;
-    const isOption = isShared && !number && holdsOption(cells, columns.text);
-    const options = layout.at.map((column) => ((isOption || !isShared) && cells[column]) || '');
+    const cellAt = (column) => cells[column] ?? '';
+    const options = optionColumns.map(cellAt);
+    const isHeader = names.every((name, column) => cellAt(column) === name);
+    // A comma that was not quoted moves every cell after it.
+    const isShifted = delimited && cells.slice(width).some(Boolean);
     return {
-      cells,
+      ...Object.fromEntries(
+        ['key', 'type', 'clos', 'points', 'version'].map((role) => [role, cellAt(columns[role])])
+      ),
       row: start + index + 1,
-      isBlank: cells.every((cell) => RULE.test(cell)),
-      number,
-      text: (!isOption && cells[columns.text]) || '',
-      key: cells[columns.key] ?? '',
+      cells,
+      isBlank: isHeader || cells.every((cell) => RULE.test(cell)),
+      isNumbered: columns.text > 0 && ONLY_NUMBER.test(cellAt(0)),
+      text: joinedBy('\n', cellAt(columns.passage), cellAt(columns.text)),
+      hasPicture: !NO_PICTURE.test(cellAt(columns.picture)),
       options,
       count: countOf(options, Boolean),
-      looks: layout.at.map((column) => looks?.[start + index]?.[column]),
+      looks: optionColumns.map((column) => looks?.[start + index]?.[column]),
+      ...(isShifted && { settled: { key: null } }),
     };
   });
 }
 
-const isOnlyText = (row) => row.text && countOf(row.cells, Boolean) === 1;
-
-/** A heading has its gap above it, and the last lines of a stem have theirs below. */
-function endsAtGap(following) {
-  const [gap, ...rest] = following.filter((row) => !isOnlyText(row));
-  return gap?.isBlank && rest.some(({ count }) => count > 1);
-}
-
-function goesOn(row, group, following, { isList }) {
-  const [first] = group;
-  if (isList && row.count > 0 && !row.text && (row.count === 1 || !row.number)) return true;
-  const repeats = row.text === group.at(-1).text && row.number === first.number;
-  if (isList && repeats) return optionsIn(row.options[0] ?? '').length === 1;
-  if (row.number) return false;
-  const lacksOptions = first.count === 0 && group.at(-1).count === 0 && !first.key;
-  if (!row.text) return lacksOptions || (!row.key && row.count <= first.count / 2);
-  if (!first.number) return false;
-  return lacksOptions || (isOnlyText(row) && (GOES_ON.test(row.text) || endsAtGap(following)));
-}
-
-/** The rows of each question. */
-function grouped(rows, layout) {
+/** The rows of each question. A number or a gap always starts another. */
+function grouped(rows, goesOn) {
   const groups = [];
   for (const [at, row] of rows.entries()) {
     if (row.isBlank) continue;
     const group = rows[at - 1]?.isBlank === false && groups.at(-1);
-    if (group && goesOn(row, group, rows.slice(at, at + 20), layout)) group.push(row);
+    if (group && !row.isNumbered && goesOn(row, group[0], at)) group.push(row);
     else groups.push([row]);
   }
   return groups;
 }
 
-const areVerdicts = (cells) => cells.every((cell) => RIGHT.test(cell) || WRONG.test(cell));
-const rightOnes = (verdicts) =>
-  [...OPTION_LETTERS].filter((_, place) => RIGHT.test(verdicts[place] ?? '')).join('');
+const isOnlyText = ({ text, cells }) => text && countOf(cells, Boolean) === 1;
 
-/** Options in rows of their own may each have an `x` or a `TRUE` in the key's column. */
-const judgesRows = (groups) =>
-  areVerdicts(groups.flat().map(({ key }) => key)) &&
-  groups.some(([first, ...rest]) => rest.some(({ key }) => RIGHT.test(key) && key !== first.key));
-
-function listedOptions(group, isJudged) {
-  const listed = group.flatMap(({ options, looks, key }) =>
-    options.flatMap((text, at) => (text ? { text, key, look: looks[at] } : []))
-  );
-  if (listed.length === 1) return { options: optionsIn(listed[0].text) };
-  // Some cells may hold two options each.
-  const labelled = labelledList(listed.map(({ text }) => text).join('\n'));
-  if (labelled.length > listed.length) return { options: labelled };
-  return {
-    options: listed.map(({ text }) => text),
-    looks: listed.map(({ look }) => look),
-    ...(isJudged && { key: '', answer: rightOnes(listed.map(({ key }) => key)) }),
-  };
+/** Unlike a heading, the last lines of a stem end a sentence and have a gap below. */
+function endsStem(following) {
+  const end = following.findIndex((row) => !isOnlyText(row));
+  return end > 0 && following[end].isBlank && /[.?;}]$/.test(following[end - 1].text);
 }
 
-function optionsOf(group, { at, rightFirst }) {
-  const options = at.map((_, place) => joinedBy(' ', ...group.map((row) => row.options[place])));
-  if (!rightFirst) return { options, looks: group.find(({ count }) => count > 0)?.looks };
-  const wrong = options.slice(1).filter(Boolean);
-  const isList = wrong.length === 1 && /^\[|[|\n]/.test(wrong[0]);
-  return {
-    options: [options[0], ...(isList ? optionsIn(wrong[0]) : wrong)],
+/** A column for each option. One long cell may run on into the rows below. */
+function wideItems(rows, { key, all }) {
+  const goesOn = (row, first, at) =>
+    first.isNumbered &&
+    countOf(row.cells, Boolean) === 1 &&
+    (row.count === 1 || endsStem(rows.slice(at, at + MOST_STEM_ROWS)));
+  return grouped(rows, goesOn).map((group) => {
+    const [first] = group;
+    const verdicts = all.key.map((column) => first.cells[column] ?? '');
+    const isJudged =
+      key === undefined && verdicts.length === first.options.length && areVerdicts(verdicts);
+    return {
+      ...first,
+      text: joinedBy('\n', ...group.map(({ text }) => text)),
+      options: first.options.map((_, at) => joinedBy(' ', ...group.map((row) => row.options[at]))),
+      ...(isJudged && byVerdicts(verdicts)),
+    };
+  });
+}
+
+/** One heading for the options, which are in one cell, in the cells beside it or in a row each. */
+function listedItems(rows) {
+  const groups = grouped(rows, (row, first) => !row.text && row.count < 2 && first.count < 2);
+  const startBeside = countOf(groups, ([{ count }]) => count > 0) > groups.length / 2;
+  const lists = optionLists(groups.map(([{ options }]) => options[0] ?? ''));
+  // Options in rows of their own may each have an `x` or a `TRUE` in the key's column.
+  const isJudged =
+    areVerdicts(groups.flat().map(({ key }) => key)) &&
+    groups.some(([first, ...rest]) => rest.some(({ key }) => RIGHT.test(key) && key !== first.key));
+  return groups.map((group, at) => {
+    const [first] = group;
+    if (group.length === 1) return first.count > 1 ? first : { ...first, looks: [], ...lists[at] };
+    const listed = startBeside || first.count > 0 ? group : group.slice(1);
+    return {
+      ...first,
+      options: listed.map(({ options }) => options.join('')),
+      looks: listed.map(({ options, looks }) => looks[options.findIndex(Boolean)]),
+      key: joinedBy(', ', ...new Set(group.map(({ key }) => key))),
+      ...(isJudged && byVerdicts(listed.map(({ key }) => key))),
+    };
+  });
+}
+
+/** The right answer beside the wrong ones. None if its column rather names one of those. */
+function rightFirstItems(rows) {
+  const filled = rows.filter(({ isBlank }) => !isBlank);
+  const names = ({ key, options }) => /^[a-j\d]$/i.test(key) || (key && options.includes(key));
+  if (countOf(filled, names) > countOf(filled, ({ key }) => key) / 2) return [];
+  return filled.map((row) => ({
+    ...row,
+    options: [row.key, ...row.options.filter(Boolean)],
+    looks: [],
     key: '',
-    answer: options[0] && 'A',
-  };
+    answer: row.key && 'A',
+  }));
 }
 
-/** The key may take several columns: a verdict on each option, or a letter in each. */
-function keyOf(group, { columns, names }, isJudged) {
-  const cellsAt = (at) => group.flatMap(({ cells }) => at.map((column) => cells[column] ?? ''));
-  if (isJudged) {
-    const verdicts = cellsAt(columns.all.verdict);
-    const isWhole = areVerdicts(verdicts) && verdicts.length === columns.options.length;
-    return { answer: isWhole ? rightOnes(verdicts) : '' };
+/** How the options are read, and from which columns. */
+function layoutOf({ columns, names }) {
+  const { options, list, key, all } = columns;
+  if (hasOptionColumns(columns)) {
+    // `Correct answer, Option 2, Option 3`
+    const isRightFirst = options[0] === undefined && key === options[1] - 1;
+    return [isRightFirst ? rightFirstItems : wideItems, options];
   }
-  const further = /one or more/i.test(names[columns.key]) ? spanOf(columns.key, names) : [];
-  const cells = [
-    ...cellsAt([columns.key, ...columns.all.verdict]),
-    ...cellsAt(further).filter((cell) => cell.length === 1),
-  ];
-  return { key: joinedBy(', ', ...new Set(cells)) };
+  if (list !== undefined) return [listedItems, spanOf(list, names)];
+  return all.wrong.length > 1 ? [rightFirstItems, all.wrong] : [listedItems, []];
 }
 
 /**
@@ -140,36 +146,8 @@ function keyOf(group, { columns, names }, isJudged) {
  * @returns {import('./readSheets.js').Item[]}
  */
 export function tableItems(table, header) {
-  const { columns } = header;
-  const layout = layoutOf(header);
-  const groups = grouped(rowsOf(table, header, layout), layout);
-  const { verdict } = columns.all;
-  const byRows = judgesRows(groups);
-  const judged = countOf(groups, ([{ cells }]) =>
-    areVerdicts(verdict.map((at) => cells[at] ?? ''))
+  const [itemsOf, optionColumns] = layoutOf(header);
+  return itemsOf(rowsOf(table, header, optionColumns), header.columns).filter(
+    ({ text, options }) => (text || options.some(Boolean)) && !QUIZIZZ_INSTRUCTIONS.test(text)
   );
-  const byColumns = verdict.length > 1 && judged > groups.length / 2;
-  return groups
-    .map((group) => {
-      const [{ row, number, cells }] = group;
-      const text = group
-        .flatMap((own, at) =>
-          own.text && (at === 0 || own.text !== group[0].text) ? own.text : []
-        )
-        .join('\n');
-      return {
-        ...Object.fromEntries(
-          ['type', 'clos', 'points', 'version'].map((role) => [role, cells[columns[role]]])
-        ),
-        row,
-        isNumbered: Boolean(number),
-        text,
-        hasPicture: !NO_PICTURE.test(cells[columns.picture] ?? ''),
-        ...keyOf(group, header, byColumns),
-        ...(layout.isList ? listedOptions(group, byRows) : optionsOf(group, layout)),
-      };
-    })
-    .filter(
-      ({ text, options }) => (text || options.some(Boolean)) && !QUIZIZZ_INSTRUCTIONS.test(text)
-    );
 }
