@@ -107,3 +107,19 @@ test.each([
 test('Moodle names several answers by their words', async () => {
   expect((await read(`1. Even?\n${OPTIONS}\nThe correct answers are: two, four`)).keys).toBe('BD');
 });
+
+test.each([
+  ['Answer: bd', 'BD'],
+  ['Answer: bc / bcd', 'BC/BCD'],
+  ['Solurtion : BCD or BD', 'BCD/BD'],
+  ['Answer: A, B or C', 'A/B/C'],
+  ['BAnswer:', 'B'],
+  ['Answer key\n1.acd', 'ACD'],
+  ['Answer: bad', '-'],
+])('%j gives the key %s', async (typed, keys) => {
+  expect((await read(`1. Which?\n${OPTIONS}\n${typed}`)).keys).toBe(keys);
+});
+
+test('a short word is an option before it is letters', async () => {
+  expect((await read('1. Which?\nA. am\nB. is\nC. be\nD. are\nE. was\nAnswer: be')).keys).toBe('C');
+});

@@ -72,6 +72,7 @@ describe('a key goes to its own question, whole', () => {
 describe('text that only looks like a landmark stays whole', () => {
   test.each([
     'If unsure, answer D.',
+    'Given the grammar:\nA->a\nB->aa\nC->aCb\nWhich rule is useless?',
     'Cho các mẫu:\nCân 1: 5,0 g\nCân 2: 5,1 g\nTính trung bình.',
     'Cho các ý:\n(a) Nước là axit.\n(b) Dung dịch có pH = 2. Quỳ tím hóa đỏ.\nÝ nào đúng?',
     'Điền tên:\nLớp: ........\nBộ: Ăn thịt',

@@ -139,3 +139,10 @@ test.each([
   );
   expect(quiz).toMatchObject({ keys, texts: Array(7).fill('Which?') });
 });
+
+test('options that have run together get a flag, and no key from a mark on one of them', async () => {
+  const marked = ['A. one', red('B. two'), 'C. three', 'D. four'];
+  const merged = ['Question 7: Which?', 'A. one', ['B. 2 ', red('ç. three hundred'), ' D. 4']];
+  const { keys, flags } = await read(docxOf([...sixTimes(marked), ...merged]));
+  expect([keys, flags.at(-1)]).toEqual(['B B B B B B -', ['noKey', 'optionCount']]);
+});

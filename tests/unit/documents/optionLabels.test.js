@@ -144,6 +144,12 @@ test.each([
   ['a row typed into a list', 'a) Rome\tb) Paris\nb) c) Oslo\td) Bern'],
   ['letters that start again', 'a) Rome\nb) Paris\na) Oslo\nb) Bern'],
   ['a lost first label', 'Rome\nB. Paris\nC. Oslo\nD. Bern'],
+  ['letters on lines of their own', 'A\nRome\nB\nParis\nC\nOslo\nD\nBern'],
+  [
+    'a page break',
+    'A. Rome\nB. Paris\nMã đề thi: 100\nTrang 2/4 – Mã đề thi 100\nC. Oslo\nD. Bern',
+  ],
+  ['a page number', 'A. Rome\nB. Paris\n3 OF 7\nC. Oslo\nD. Bern'],
   ['a doubled first label', 'a. a. Rome\tb. Paris\tc. Oslo\td. Bern'],
   ['bubbles beside them', `${CITY_OPTIONS}\n◯A ◯B ◯C ◯D`],
   ['one label too many', `${CITY_OPTIONS}\nE.`],

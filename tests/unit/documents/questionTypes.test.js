@@ -240,3 +240,32 @@ test('unlabelled options may open with an accented word, or follow code', async 
   );
   expect(quiz.options).toEqual([WORDS, words, words, WORDS]);
 });
+
+test.each([
+  ['2. True or False (4 points, 2 points each)\n(1). Ice is hot ×\n(2). Snow is white. √', 'B A'],
+  ['1. Ice is hot ( X )\n2. Snow is white.（对）', 'B A'],
+  [
+    'PART 2. TRUE or FALSE\nNo.\tStatements\tT\tF\n4\tIce is hot\t☐\t☐\n5\tSnow is white.\t☐\t☐',
+    '- -',
+  ],
+  [
+    'Part 2\nDecide if these are true or false.\nWinter\nIt froze.\nIt snowed.\nWe left.\n1. Ice is hot\n2. Snow is white.',
+    '- -',
+  ],
+])('%j has two statements', async (typed, keys) => {
+  const statements = (await read(textOf([...THREE_QUESTIONS, typed]))).questions.slice(3);
+  expect(statements.map(({ text }) => text.split('\n').at(-1))).toEqual([
+    'Ice is hot',
+    'Snow is white.',
+  ]);
+  expect(keysOf(statements)).toBe(keys);
+});
+
+test.each([
+  'Take these:\nA. ab\nB. ba\nC. aa\nD. bb\nE. a\n(i) Name the longest.\n(ii) And the shortest.',
+  'A host gets these packets.\nA\t10\t5\t6\t1\nB\t10\t5\t12\t1\nC\t13\t5\t0\t1',
+])('the lettered data of a written question are no options: %j', async (typed) => {
+  expect((await read(textOf([...THREE_QUESTIONS, '4. Explain.', `5. ${typed}`]))).texts).toEqual(
+    TEXTS
+  );
+});

@@ -60,6 +60,9 @@ test('parts that restart their numbers are one version', async () => {
 test.each([
   ['Form 1 B', '1B'],
   ['Set II', 'II'],
+  ['Exam 1\tVariant E', 'E'],
+  ['Exam No.\t2', '2'],
+  ['Blue Exam Version', 'Blue'],
   ['Mã đề số: 20240101', '20240101'],
 ])('%j names a version', async (heading, code) => {
   expect((await versionOf(textOf([heading, ...THREE_QUESTIONS]))).code).toBe(code);

@@ -271,3 +271,24 @@ test('a table may hold all of a question’s options in one column', async () =>
     keys: 'B',
   });
 });
+
+test('a picture in a field’s code is not on the page', async () => {
+  const sign = (type) => ({ xml: `<w:r><w:fldChar w:fldCharType="${type}"/></w:r>` });
+  const field = [
+    sign('begin'),
+    { xml: '<w:r><w:drawing><w:blip/></w:drawing></w:r>' },
+    sign('end'),
+  ];
+  expect((await read(docxOf([['1. What?', ...field], 'A. x', 'B. y']))).texts).toEqual(['What?']);
+  expect((await read(docxOf([['1. What?', field[1]], 'A. x', 'B. y']))).texts).toEqual([
+    'What?[picture]',
+  ]);
+});
+
+test('a table without a column for option A is refused, and does not fail', async () => {
+  const table = [
+    ['Câu hỏi', 'Đáp án đúng', 'Đáp án 2', 'Đáp án 3'],
+    ['Cỏ màu gì?', 'lục', 'tím', 'đỏ'],
+  ];
+  expect(await refusalOf(docxOf([{ table }]))).toBe('noQuestions');
+});

@@ -46,6 +46,8 @@ export function readParagraph(paragraph, { formatting, numbering, embeddedFormul
   const lines = [[]];
   const textBoxes = [];
   let floating = '';
+  // Word shows only a field's result.
+  let inFieldCode = false;
   const add = (text, format) => text && lines.at(-1).push({ text, format });
   const addFormula = (formula) =>
     lines.at(-1).push({ formula, format: { equation: true, math: isFlattened(formula) } });
@@ -58,6 +60,7 @@ export function readParagraph(paragraph, { formatting, numbering, embeddedFormul
   }
 
   function addDrawing(drawing) {
+    if (inFieldCode) return;
     if (isRing(drawing)) onRing();
     const boxes = descendantsOf(drawing, 'txbxContent');
     // Several boxes in one drawing are the labels of a diagram.
@@ -78,6 +81,7 @@ export function readParagraph(paragraph, { formatting, numbering, embeddedFormul
     else if (name === 'br' || name === 'cr') lines.push([]);
     else if (name === 'oMath') addFormula(equationFormula(element));
     else if (name === 'instrText') add(/^\s*eq\b/i.test(element.textContent) ? EQUATION : '');
+    else if (name === 'fldChar') inFieldCode = attributeOf(element, 'fldCharType') === 'begin';
     else if (DRAWINGS.has(name)) addDrawing(element);
     else if (name === 'sym') {
       const letter = String.fromCharCode(0xf000 | parseInt(attributeOf(element, 'char'), 16));

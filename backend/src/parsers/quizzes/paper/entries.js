@@ -29,6 +29,7 @@ import { plainText } from './plainText.js';
  * @property {Line[]} [solution]
  * @property {import('../../shapes.js').Phrase[]} [flags]
  * @property {Line[]} [passage] What it shares with other questions.
+ * @property {boolean} [isMerged] Some of its options seem to have run together.
  * @property {boolean} [isPart] It shares its printed number with other questions.
  * @property {?number} [ordinal] The number that such a part has within its item.
  * @property {number} [points] From the margin.

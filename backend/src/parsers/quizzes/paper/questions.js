@@ -34,7 +34,7 @@ function marksOf(printings) {
 function stemOf(lines) {
   const underlines = stylesOf(lines).some((style) => !style.underline);
   return plainText(lines, { underlines }).replace(
-    /^(?:[.)]\s+|:\s*)(?=\p{Lu})|^(?:Question|Q|Câu hỏi): |(?:\n(?:Answers|Options|Choices)|\s(?:Select one|Chọn một)):$/gu,
+    /^(?:[.)]\s+|:\s*)(?=\p{Lu})|^(?:Question|Q|Câu hỏi): |(?:\n(?:Answers|Options|Choices)|\s(?:Select one|Chọn một)):$|\sYour Answer: ?_{2,40}$/gu,
     ''
   );
 }
@@ -49,6 +49,7 @@ function draftOf({
   solution,
   stated = [],
   reprinted,
+  isMerged,
   outcomes = [],
   points: inMargin = null,
   flags,
@@ -85,7 +86,7 @@ function draftOf({
     flags: flattened ? [...flags, flag('flattened')] : flags,
     several: Boolean(block.several || allowsSeveral) || declaresSeveral(`${shared} ${stem}`),
     labelled: options.some(({ label }) => label?.place === 0),
-    marks: marksOf([options, reprinted].filter(Boolean)),
+    marks: marksOf([!isMerged && options, reprinted].filter(Boolean)),
     stated: [...stated, ...answerLines],
   };
 }

@@ -12,8 +12,8 @@ import { titleOf } from './landmarks/title.js';
 import { versionIn } from './landmarks/versionCodes.js';
 import { leftoverNotices } from './leftovers.js';
 import { takeMarginMarks } from './marginMarks.js';
+import { withOddCountsChecked } from './options/oddCounts.js';
 import { withSharedOptions } from './options/sharedOptions.js';
-import { withoutSpareLabels } from './options/spareLabels.js';
 import { withUnderlinedParts } from './options/underlinedParts.js';
 import { stateHeadedOutcomes } from './outcomes/outcomeHeadings.js';
 import { stateOutcomes, takeOutcomeTables } from './outcomes/outcomeTables.js';
@@ -53,10 +53,10 @@ function onlyKeys({ keyLists, lines, notices }, running) {
 
 // Each step takes the entries and returns those that it makes of them.
 const STEPS = [
-  withoutSpareLabels,
   withSharedOptions,
   withBareItemsRead,
   withoutOtherTypes,
+  withOddCountsChecked,
   withPicturedOptions,
   withNumberedPassages,
   withPartNumbers,

@@ -5,6 +5,7 @@ import { numbersHeader } from './keys/keyTables.js';
 import { isPageMark } from './landmarks/furniture.js';
 import { isKeyHeading, opensSolution, partOf } from './landmarks/headings.js';
 import { openerOf } from './landmarks/openers.js';
+import { versionIn } from './landmarks/versionCodes.js';
 import { opensWithLabel } from './options/labels.js';
 
 // In lines.
@@ -13,7 +14,7 @@ const LONGEST_HEADER = 3;
 /** A footer may open with a number too, such as a date's, but with the same one on every page. */
 function opensQuestion(line, margins) {
   const opener = openerOf(line);
-  if (!opener || !/\p{L}/u.test(line.text) || /^\s*\d+\t/.test(line.text)) return false;
+  if (!opener || !/\p{L}/u.test(line.text) || /^\s*\d+(?:\t| of \d)/i.test(line.text)) return false;
   const start = line.text.slice(0, opener.length + 5);
   return !opener.faint || !margins.some((other) => other !== line && other.text.startsWith(start));
 }
@@ -48,14 +49,22 @@ function besidePageMarks(lines) {
   return found;
 }
 
+/** The version's code, just above a page number that has it too. */
+const repeatsCode = (text, next = '') =>
+  text.length < 30 && isPageMark(next) && versionIn(text)?.code === (versionIn(next)?.code ?? '');
+
 /** Numbers the lines, and leaves `margin` on those that really are a header or a footer. */
 export function withRunningLines(lines) {
   const margins = lines.filter((line) => line.margin);
   const repeated = besidePageMarks(lines.filter((line) => !line.margin));
-  const isRunning = ({ margin, text }) => margin || isPageMark(text) || repeated.has(text.trim());
+  const isRunning = ({ margin, text }, at) =>
+    margin ||
+    isPageMark(text) ||
+    repeated.has(text.trim()) ||
+    repeatsCode(text, lines[at + 1]?.text);
   return lines.map((line, index) => ({
     ...line,
     index,
-    margin: isRunning(line) && !isContent(line, margins),
+    margin: isRunning(line, index) && !isContent(line, margins),
   }));
 }

@@ -31,7 +31,7 @@ function headsLesson(rows, at) {
 function partHeadedAt(rows, at) {
   const [{ line }, next] = rows.slice(at, at + 2);
   const whole =
-    next?.line.wrapped && /^(?:\p{Ll}|Đúng|Sai)/u.test(next.line.text)
+    next && (next.line.wrapped ? /^(?:\p{Ll}|Đúng|Sai)/u : /^\p{Ll}{2}/u).test(next.line.text)
       ? `${line.text} ${next.line.text}`
       : line.text;
   const part = partOf(whole) ?? partOf(line.text);

@@ -18,6 +18,9 @@ import { findAhead, nextStart } from './rows.js';
  * @property {number} expected The number after that.
  */
 
+// In lines.
+const LONGEST_PASSAGE = 40;
+
 /** A sentence that names a later question has wrapped just before it. */
 function isWrappedMention({ rows, at, line, number, expected }) {
   if (!line.wrapped || number <= expected) return false;
@@ -71,7 +74,10 @@ function offersVerdicts({ rows, at, rest }) {
 function opensBareItems({ number, block: { opened, hasOptions, part, trueFalse, lines } }) {
   if (number !== 1) return false;
   if (!opened && (trueFalse || part === 'written')) return true;
-  return (!opened || hasOptions) && asksVerdicts(plainText(lines.slice(-3)));
+  return (
+    (!opened || hasOptions) &&
+    asksVerdicts(plainText(opened ? lines.slice(-3) : lines.slice(-LONGEST_PASSAGE)))
+  );
 }
 
 /** Options come after it, before any number with a better claim to them. */
@@ -107,7 +113,10 @@ function opensAfterOptions(candidate) {
   // A solution may go through the statements (1) to (4) of its question.
   const namesStatement = block.opened && number > 1 && !faint && hasOtherForm(candidate);
   if (number !== expected) return !block.inPart && !namesStatement && ownsNextOptions(candidate);
-  const inList = block.opened ? continuesList(candidate) : comesAgainWithWord(candidate);
+  const inList = block.opened
+    ? continuesList(candidate)
+    : comesAgainWithWord(candidate) ||
+      (previous && hasOtherForm({ ...candidate, block: previous }));
   return (!previous?.sure && !faint && !inList) || ownsNextOptions(candidate);
 }
 
@@ -180,7 +189,7 @@ export function isQuestionNumber(rows, at, block, previous) {
   if (isDue(candidate) && /^\s*Assertion\b/.test(rest.text)) return true;
   if (isInStem(block) && isNumberedCode(candidate)) return false;
   if (numbersAnswer(candidate)) return !block.sure;
-  if (rows[at].isCloze) return true;
+  if (rows[at].isCloze || (block.trueFalse && faint && /^\s*\d+\t/.test(line.text))) return true;
   if (!faint && (offersVerdicts(candidate) || opensBareItems(candidate))) return true;
   return isInStem(block) ? opensAfterStem(candidate) : opensAfterOptions(candidate);
 }

@@ -3,6 +3,7 @@ import { answerOn, isBareLead, isSolution } from '../keys/answerLines.js';
 import { isBracketed, isFirm, openerOf } from '../landmarks/openers.js';
 import { EMPTY_BOXES } from '../options/findLabels.js';
 import { labelsIn, opensWithLabel } from '../options/labels.js';
+import { isCaption } from '../sharedText/captions.js';
 
 // In lines.
 const OPTIONS_REACH = 30;
@@ -16,6 +17,8 @@ const CLOSING_ANSWER = new RegExp(
 const IN_CAPITALS = /(?<=\p{Ll}\W{1,4})ANSWER [A-J]\s*$/u;
 // `A) ✓ Answer: C`, where A is short for the word.
 const ANSWER_LABEL = new RegExp(String.raw`^\s{0,9}A[.)] ?[✓✔✅]\W{0,3}(?=${ANSWER_WORD})`, 'gu');
+// What is written in a PDF's box may start left of the word over it.
+const FILLED_BOX = /^(\w{1,9})Answer:$/g;
 // `Your answer: B` is a student's, and no key.
 const SOMEONES = /\b(?:your|my|student(?:'s)?|given|selected|chosen|wrong|incorrect)$/i;
 // `◯A ◯B ◯C ◯D`
@@ -23,7 +26,11 @@ const ANSWER_BUBBLES = new RegExp(String.raw`(?:[${EMPTY_BOXES}] ?[A-J]\s{0,9}){
 
 /** An answer may be typed at the end of an option or the stem: `D. Oslo   Ans: B`. */
 function splitAtAnswer(typed) {
-  const line = replacedIn(typed, ANSWER_LABEL, () => '');
+  const line = replacedIn(
+    replacedIn(typed, ANSWER_LABEL, () => ''),
+    FILLED_BOX,
+    ([, answer]) => `Answer: ${answer}`
+  );
   const at = Math.max(line.text.search(CLOSING_ANSWER), line.text.search(IN_CAPITALS));
   return at > 2 && !isSolution(line) && !SOMEONES.test(line.text.slice(0, at).trimEnd())
     ? [slice(line, 0, at), slice(line, at)]
@@ -123,8 +130,19 @@ function withoutAnswerBubbles(lines) {
   return at === 0 || hasText(rest) ? lines.with(at, rest) : lines.toSpliced(at, 1);
 }
 
+/** TeX floats a figure to the top of a page, even between two options. */
+function withCaptionsLast(lines) {
+  const [first, last] = [lines.findIndex(opensWithLabel), lines.findLastIndex(opensWithLabel)];
+  const floated = lines.filter(
+    (line, at) => at > first && at < last && line.page > lines[at - 1].page && isCaption(line)
+  );
+  return [...lines.filter((line) => !floated.includes(line)), ...floated];
+}
+
 /** A numbered question's lines as stem, options and answer, each on lines of its own. */
 export function inReadingOrder(lines, number) {
   const own = withoutAnswerBubbles(withoutAnswerBlank(withoutSecondNumber(lines, number), number));
-  return withAnswerLast(withBoxesInPlace(withAnswersJoined(own).flatMap(splitAtAnswer)));
+  return withAnswerLast(
+    withBoxesInPlace(withAnswersJoined(withCaptionsLast(own)).flatMap(splitAtAnswer))
+  );
 }

@@ -12,7 +12,7 @@ const ANSWER = 'an[sw]{2}[a-z]{1,3}(?<!ed)|ans|option|(?<=correct )choice';
 const LEAD_WORDS = anyOf(
   // `The correct answer is`, `Answer 3:`
   String.raw`(?:the )?(?:correct |right )?(?:${ANSWER})(?: key| is|(?<=s) are|\(s\)| \d{1,3}(?=:))?`,
-  'correct|key|sol(?:ution|n?(?=[.:]))',
+  'correct|key|sol(?:u\\w?tion|n?(?=[.:]))',
   // `Đáp án đúng là`
   '(?:chọn )?(?:[đd][áa]p [áa]n|câu trả lời)(?: đúng)?(?: nhất)?(?: là)?',
   'đ/?a|trả lời|chọn(?: câu| phương án| ý)?'
@@ -48,8 +48,11 @@ const BRACKETED_LETTERS = new RegExp(
 );
 // `A vì…`, `B Paris is…`
 const LETTER_BEFORE_WORDS = /^[A-J](?=,? vì )|^[B-E](?= \p{Lu}\p{Ll}+ \p{Ll})/u;
-// `ABD`, `A B D`
-const ONLY_LETTERS = /^[A-J](?: ?[A-J]){1,5}$/;
+/** Two or more small letters in the order of the alphabet, as few words are. */
+export const SMALL_LETTERS = '(?=[a-f]{2})a?b?c?d?e?f?(?![a-z])';
+const SEVERAL = `(?:[A-J](?: ?[A-J]){1,5}|${SMALL_LETTERS})`;
+// `ABD`, `A B D`, `bc or bcd`
+const ONLY_LETTERS = new RegExp(`^${SEVERAL}(?: ?(?:/|or) ?${SEVERAL}){0,3}$`);
 const DECLARED = /^(?:Option |Choice )?\(?([A-J])\)? is the correct (?:answer|option|choice)\b/;
 const NO_KEY = [
   // `a) Đúng b) Sai` answers each part of a question.
@@ -80,8 +83,10 @@ const comparable = (text) =>
 export function answerOf(typed) {
   if (/^(?:t|true|false)\.?$/i.test(typed)) return typed[0].toUpperCase();
   const either = /\/|or|hoặc/iu.test(typed);
-  const letters = typed.replace(JOINING_WORDS, '').toUpperCase().match(/[A-J]/g);
-  return [...new Set(letters)].sort().join(either ? '/' : '');
+  const sets = (either ? typed.split(/[/,;]|or|hoặc/iu) : [typed]).map((set) =>
+    [...new Set(set.replace(JOINING_WORDS, '').toUpperCase().match(/[A-J]/g))].sort().join('')
+  );
+  return [...new Set(sets)].filter(Boolean).sort().join('/');
 }
 
 /** The letter of the one option that has this text. */
@@ -108,7 +113,7 @@ export function answerOn(line, options = []) {
   const named = /[:=]/.test(lead[1])
     ? (letterOfText(typed, options) ?? lettersOfTexts(typed, options, lead[0]))
     : null;
-  if (named && typed.length > 2) return named;
+  if (named && /...|[a-z]{2}/.test(typed)) return named;
   const rest = typed.replace(BRACKETED_LETTERS, (all) => all.replace(/[()]/g, ''));
   if (NO_KEY.some((pattern) => pattern.test(rest))) return null;
   const letters =

@@ -1,11 +1,11 @@
 import { anyOf } from '../patterns.js';
-import { answerOf } from './answerLines.js';
+import { answerOf, SMALL_LETTERS } from './answerLines.js';
 
 // How one line of a key may look. Each reader gives null for a line of another shape.
 
 const LONGEST_ROW = 6000;
 // `True`, `B`, `AC`, `A/C` or `b`
-const ANSWER = String.raw`True|TRUE|False|FALSE|T|[A-J]{1,5}(?:[/,+&] ?[A-J](?![\p{L}\d])){0,4}|[a-j]`;
+const ANSWER = String.raw`True|TRUE|False|FALSE|T|[A-J]{1,5}(?:[/,+&] ?[A-J](?![\p{L}\d])){0,4}|${SMALL_LETTERS}|[a-j]`;
 // `Câu 3`, `(3)`, or the section in `A.3 (b)`
 const BEFORE_NUMBER = String.raw`(?:(?:[Cc][âa]u|CÂU|Question|Q) ?|\(|(?<!\S)[A-Z]\.(?=\d+ \())`;
 const PAIR = new RegExp(

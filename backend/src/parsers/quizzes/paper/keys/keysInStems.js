@@ -38,7 +38,9 @@ export function withKeysFromStems(questions) {
   return questions.map((question, at) => {
     if (!found[at]) return question;
     const { text, stated } = question;
-    const isInside = found[at].index > 0 && !text.endsWith(found[at][0]);
+    const isInside =
+      (found[at].index > 0 || /^\s*\p{Ll}/u.test(text.slice(found[at][0].length))) &&
+      !text.endsWith(found[at][0]);
     return {
       ...question,
       text: text.replace(IN_STEM, isInside ? '____' : '').trim(),

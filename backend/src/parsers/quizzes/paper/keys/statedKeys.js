@@ -6,7 +6,7 @@ import { opensWithLabel } from '../options/labels.js';
 import { plainText } from '../plainText.js';
 import { answersIn, letterOfText, openingAnswer } from './answerLines.js';
 import { pairUp } from './pairAnswers.js';
-import { verdictIn } from './verdicts.js';
+import { hasVerdicts, verdictIn } from './verdicts.js';
 
 const MOST_PAIRS = 6;
 
@@ -69,6 +69,7 @@ function isStray({ headed, named, entries, at }, items) {
   if (!items.some((item) => item.options && item.at < at)) return isShort && !named;
   return (
     isShort &&
+    !hasVerdicts(entries) &&
     (entries.length < items.length / 2 || (!above.options && asksPairs(plainText(above.lines))))
   );
 }

@@ -45,7 +45,7 @@ export const isQuestionEnd = (text) => /^\s*\[<br>\]\s*$/i.test(text);
 const PAGE_MARK = new RegExp(
   anyOf(
     // `Mã đề 101 - Trang 2/4`
-    String.raw`(?:trang|page) \d+ ?(?:\/|of) ?\d+`,
+    String.raw`(?:trang|page) \d+ ?(?:\/|of) ?(?:\d|\?\?)`,
     // `Page 2 | Version A`
     String.raw`^(?:trang|page) \d+(?:$| ?[-–|])`,
     // `-- 2 of 4 --`

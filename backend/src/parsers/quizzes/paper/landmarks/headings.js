@@ -85,6 +85,7 @@ const LETTERED_HEADING = /^\s*[A-C][.)/] ?(?:PHẦN|TRẮC NGHIỆM|TỰ LUẬN|
 /** `2. Câu trắc nghiệm đúng sai` heads a part, although it opens like a question. */
 export const isNumberedHeading = (text) =>
   /^\d ?[.)] ?(?:cau )?trac ng?hiem (?:nhieu|dung|tra loi)/.test(opening(text)) ||
+  /^\d\. .{3,60}\( ?\d+ points, [\d.]+ points? (?:for )?each/.test(opening(text)) ||
   (text.length < 70 && NUMBERED_HEADING.test(opening(text)));
 
 /** `B. Answers` is an option, but `B. ĐÁP ÁN` is a heading. */

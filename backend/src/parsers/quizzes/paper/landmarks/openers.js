@@ -38,7 +38,7 @@ const SOLUTION_OPENER = new RegExp(
 
 const BARE_NUMBER = anyOf(
   // `(3)`
-  String.raw`\((\d{1,3})\)`,
+  String.raw`\((\d{1,3})\)(?:\.(?= ))?`,
   // `3.`, `3)`, `3.)` or `3:`
   String.raw`(\d{1,3})(?:\.\)|\)\.(?!\S)| ?[.)、](?!\d)|[/:](?=\s))`,
   // `1.3.` or `1.3 Which…`, the third of chapter 1

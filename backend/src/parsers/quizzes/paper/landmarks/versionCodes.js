@@ -12,7 +12,7 @@ const NOT_SENTENCE = String.raw`(?![\p{L}\d]|[,./] ?\d| \p{Ll})`;
 
 // These are everyday words too, so what stands before and after them has to fit.
 const VERSION_NAME = anyOf(
-  'Version|VERSION|Form|FORM|INDEX',
+  'Version|VERSION|Form|FORM|Variant|INDEX|Exam No\\.',
   '(?:Paper|Test|Exam) [Cc]ode',
   '(?<=Exam )Paper(?= [A-D])|(?:Set|SET)(?=[ -]+[A-DI])',
   'Mã đề|MÃ ĐỀ|Đề|ĐỀ'
@@ -22,7 +22,7 @@ const BEFORE_NAME = anyOf(
   String.raw`(?:Test|Exam|Quiz|Midterm|Final|TEST|EXAM|QUIZ|MIDTERM)(?: #?[\dIV]{1,3})? `,
   'Key |KEY |for |[Bb]ooklet is |[Tt]his is '
 );
-const AFTER_CODE = String.raw`(?=\.?\s*$|\t|[:)]| [-–—(]|(?<=is \w+ .)\. )`;
+const AFTER_CODE = String.raw`(?=\.?\s*$|\t|[:)]| [-–—(]| page |(?<=is \w+ .)\. )`;
 
 // The first that fits counts, and its one group is the code.
 const VERSION_CODES = [
@@ -43,6 +43,8 @@ const VERSION_CODES = [
   /(?:^|\t)\s{0,40}đề (chẵn|lẻ)\s*(?:\t|$)/iu,
   // `Test A`
   /^\s{0,40}(?:Test|Exam|Paper) ([A-D])\s*$/,
+  // `Blue Exam Version`
+  /^\s{0,40}(Blue|Green|Yellow|Pink|White|Red) (?:Exam )?Version\s*$/i,
   // `Final Exam (A)`
   /\b(?:Exam(?:ination)?|Test|Quiz|Midterm) \(([A-D])\)\s*$/u,
   // `Đề thi: 2`, `Hướng dẫn chấm đề 2`

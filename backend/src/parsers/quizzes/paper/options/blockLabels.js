@@ -81,6 +81,15 @@ function undottedRow(lines) {
     : null;
 }
 
+/** A to D, each alone on the line over its option. */
+function loneLetters(lines) {
+  const lone = lines.flatMap((line, at) =>
+    /^[A-J]$/.test(line.text) ? undottedLabel({ ...line, text: `${line.text} #` }, at) : []
+  );
+  const isNext = ({ place, line }, at) => place === at && line > (lone[at - 1]?.line ?? -1) + 1;
+  return lone.length >= 4 && lone.every(isNext) ? lone : null;
+}
+
 /** One label among the others may have lost its full stop. */
 function fillsGap(bare, labels) {
   const { line, place } = bare;
@@ -98,7 +107,9 @@ function fillsGap(bare, labels) {
 }
 
 function withUndotted(labels, lines) {
-  const runs = (labels.length === 0 && undottedRow(lines)) || undottedRuns(labels, lines);
+  const runs =
+    (labels.length === 0 && (undottedRow(lines) ?? loneLetters(lines))) ||
+    undottedRuns(labels, lines);
   const gaps =
     runs.length > 0 || labels.length > MOST_LABELS
       ? []

@@ -12,7 +12,7 @@ const ENDING = anyOf(
   // `B.`, `B)`, `B.)` or `B]`
   String.raw`\.\)|\)\.(?= )| ?[.)]|、|(?<!\S.)\]`,
   // `B:`, `B/`, `B,` or `B -`
-  String.raw`[:/](?=\s)|(?<=[A-E]):(?=\d)|(?<=[A-D]),(?= )| ?[-–]`,
+  String.raw`[:/](?=\s)|(?<=[A-E]):(?=\d)|(?<=[A-D]),(?= )| ?[-–](?!-?>)`,
   // `b/Paris`, but not the `A/D` of a converter
   String.raw`[:/](?=\p{L}{2}|\d)`,
   // The edge of its cell
@@ -22,7 +22,7 @@ const ENDING = anyOf(
 );
 // Any sign, and then `(B)`, `[B]` or `B` with its ending.
 const LABEL = new RegExp(
-  String.raw`(${SIGN})?(?:\(([A-Ja-j])\)\.?|\[ ?([A-J]) ?\]|([A-Ja-j]|Đ(?=\.))${ENDING})`,
+  String.raw`(${SIGN})?(?:\(([A-Ja-j])\)(?![’']s )\.?|\[ ?([A-J]) ?\]|([A-Ja-j]|Đ(?=\.))${ENDING})`,
   'gu'
 );
 // Directions name the labels: "mark (A), (B), (C) or (D)", "trong mỗi ý a), b)".

@@ -48,6 +48,7 @@ function signsInOptions(item, paper) {
     allSetTasks: [1, tasks === 1 && !item.leadsOn],
     allHaveGaps: [4, item.gaps === 1 && !item.leadsOn],
     twoWithoutStops: [2, count === 2 && item.isUnstopped],
+    rowsOfTable: [7, item.isUnstopped && item.areRows && !item.stem.includes('?')],
     oneIsEmpty: [2, !isUsualCount && item.hasEmpty],
     rareCount: [1, !isUsualCount && (count < 4 || count > 5)],
     usualLabelsAndCount: [-1, isUsualCount && item.form === paper.form],

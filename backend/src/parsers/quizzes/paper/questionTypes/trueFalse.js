@@ -1,6 +1,6 @@
 import { countOf } from '@quizgauge/common/collections.js';
 import { languageOf } from '../../../documents/placeholders.js';
-import { hasText, slice, styled } from '../../../documents/styledText.js';
+import { hasText, replacedIn, slice, styled } from '../../../documents/styledText.js';
 import { unlabelledOption } from '../entries.js';
 import { splitAtSolution } from '../keys/answerLines.js';
 import { statedVerdict, VERDICT_WORDS, verdictOf } from '../keys/verdicts.js';
@@ -34,6 +34,11 @@ const LAST_WORD = new RegExp(
   String.raw`(?<=\w{2}\.)\s{1,40}[(_]{0,9}${VERDICT}[)_]{0,9}\s{0,9}$`,
   'i'
 );
+// `Snow is white. √`, `Ice is hot. ( X )`
+const LAST_SIGN =
+  /(?:(?<=\p{L}{3}[. ]) ?|\s{0,9}[(（]\s{0,9})(?:([√✓对])|[×✗错]|X(?=\s{0,9}[)）]))\s{0,9}[)）]?\s{0,9}$(?<!\w ?\(X\))/u;
+// The boxes in a table's columns T and F.
+const TWO_BOXES = /(?:\t[☐□○]){2}\s{0,9}$/g;
 // `Snow is ____.`
 const GAP_TO_FILL = /\w _{3,}\W?\./;
 // In characters.
@@ -50,7 +55,8 @@ const printedOptions = (lines) =>
   );
 
 export const opensWithVerdicts = ({ text }) => OPENS.test(text);
-export const endsInVerdicts = ({ text }) => CLOSES.test(text.slice(-80));
+export const endsInVerdicts = ({ text }) =>
+  [CLOSES, LAST_SIGN].some((end) => end.test(text.slice(-80)));
 
 /** Takes out the two words where they are printed to choose from: one of them may be marked. */
 function takeWords(lines) {
@@ -79,7 +85,8 @@ function takeVerdict(lines, headed) {
   const before = !OPENS.test(first.text) && FILLED_BLANK.exec(first.text);
   if (before)
     return { lines: lines.with(0, slice(first, before[0].length)), answer: verdictOf(before) };
-  const after = headed && !endsInVerdicts(last) && LAST_WORD.exec(last.text);
+  const sign = !setsTask(plainText(lines)) && LAST_SIGN.exec(last.text);
+  const after = sign || (headed && !endsInVerdicts(last) && LAST_WORD.exec(last.text));
   if (after)
     return { lines: lines.with(-1, slice(last, 0, after.index)), answer: verdictOf(after) };
   return { lines };
@@ -95,7 +102,7 @@ const onlyStates = (text) => !setsTask(text) && !GAP_TO_FILL.test(text);
  */
 export function asTrueFalse(entry, headed) {
   const [asked, solution] = splitAtSolution(entry.lines);
-  const typed = asked.filter(hasText);
+  const typed = asked.map((line) => replacedIn(line, TWO_BOXES, () => '')).filter(hasText);
   const statement = plainText(typed);
   if (countOf(typed, ({ text }) => PART_TO_JUDGE.test(text)) > 1) return entry;
   if (entry.block.answers || !statement || statement.length > LONGEST_STATEMENT) return entry;

@@ -19,6 +19,7 @@ import { weightOfSigns } from './partSigns.js';
  * @property {boolean} lower
  * @property {boolean} hasBoxes
  * @property {boolean} isUnstopped
+ * @property {boolean} areRows Each has several cells.
  * @property {number} scored The share of them with their own points, or a place to answer.
  * @property {number} tasks The share that ask or command something.
  * @property {number} pairings The share like `1-b, 2-a`.
@@ -67,7 +68,13 @@ const SUMS_UP = new RegExp(
 // The weight of signs that makes parts of options, and of those among which one is marked.
 const [ENOUGH, ENOUGH_DESPITE_KEY] = [4, 7];
 
-const opensTask = ({ text }) => /^\s*\(?[a-d]\)/.test(text) && setsTask(text);
+function areTasks(lines) {
+  const parts = lines.filter(({ text }) => /^\s*\(?(?:[a-d]|i{1,3})\)/.test(text));
+  return (
+    countOf(parts, ({ text }) => setsTask(text)) >= Math.min(2, parts.length / 2) &&
+    parts.length > 1
+  );
+}
 
 /** @returns {LetteredItem} */
 function describe(entry) {
@@ -88,16 +95,15 @@ function describe(entry) {
     lower: Boolean(lower),
     hasBoxes: Boolean(box),
     isUnstopped: stopped === false,
+    areRows: entry.options.slice(0, 2).every(({ lines }) => /\S\t.*\t.*\t\S/.test(lines[0]?.text)),
     form: `${lower ? 'a' : 'A'}${stop ?? ' '}`,
     count: texts.length,
     scored,
     tasks,
     hasEmpty: !linesOf(entry).some(hasPicture) && texts.some((text) => !/[^\s,.…_]/.test(text)),
-    pairings: share((text) => PAIRING.test(text)),
+    pairings: share((text) => PAIRING.test(text.slice(0, 20))),
     hasTasksAfter:
-      !lower &&
-      !entry.isPart &&
-      countOf(entry.block.lines, (line) => line.index > end && opensTask(line)) > 1,
+      !lower && !entry.isPart && areTasks(entry.block.lines.filter(({ index }) => index > end)),
     isTrueFalse: TWO_VERDICTS.test(texts.join(' ')),
     sumsUp: SUMS_UP.test(texts.at(-1)),
     gaps: share((text) => /\w:? _{4}/.test(text)),

@@ -81,6 +81,11 @@ function followsOptions({ rows: [at], signs }, lines) {
   return /\p{L}/u.test(lead) && !isOwnItem && isUnderOption;
 }
 
+/** `□ A and C` chooses among the statements A to D above it. */
+const namesStatements = ({ rows }, lines) =>
+  rows.every((at) => /^(?:\W|[A-E]|and)+$/.test(lines[at].text)) &&
+  rows.some((at) => lines[at].text.includes(' and '));
+
 const isGrid = ({ rows }, lines) =>
   rows.some((at) => lines[at].text.trim().length === 1 && rows.includes(at + 1));
 
@@ -94,7 +99,7 @@ export function withLetteredBubbles(lines) {
       !set.isNested &&
       !isGrid(set, lines) &&
       !followsOptions(set, lines) &&
-      !standsBesideOptions(set, lines)
+      (namesStatements(set, lines) || !standsBesideOptions(set, lines))
   );
   const rewritten = [...lines];
   for (const { rows } of sets.filter(({ inRows }) => inRows || sets.length >= FEWEST_SETS)) {

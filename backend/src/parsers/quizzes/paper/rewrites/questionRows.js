@@ -24,8 +24,9 @@ function questionLines(cells, header, number) {
   const stem = cells[header.text];
   const options = header.options.flatMap((column, place) => {
     const [first] = cells[column] ?? [];
+    if (!first) return [];
     const labelled = first && labelsIn(first).some((label) => label.first && label.place === place);
-    return !first || labelled ? cells[column] : opened(`${OPTION_LETTERS[place]}. `, cells[column]);
+    return labelled ? cells[column] : opened(`${OPTION_LETTERS[place]}. `, cells[column]);
   });
   const tag = readTag(typed('clos')) ? `(${typed('clos')}) ` : '';
   // A bare number may be a position or an option's text, so it gives no key.
