@@ -9,7 +9,7 @@ import { endOfOptions } from '../options/lastOption.js';
 import { linesBetween, optionsOf } from '../options/optionsOf.js';
 import { paragraphAt } from '../paragraphs.js';
 import { isCaption } from '../sharedText/captions.js';
-import { withoutMoodleFrame } from './moodleFrame.js';
+import { withoutPlatformFrame } from './platformFrame.js';
 import { inReadingOrder } from './readingOrder.js';
 
 // In lines. What runs on for longer is reported, since it may be questions of another shape.
@@ -78,7 +78,7 @@ function readBareItem(block, lines) {
  */
 export function readBlock(block) {
   const { opened } = block;
-  const unframed = withoutMoodleFrame(block.lines);
+  const unframed = withoutPlatformFrame(block.lines);
   const lines = opened ? inReadingOrder(unframed, block.number) : unframed;
   const groups = askedGroups({ ...block, lines });
   if (groups.length === 0 && opened) return readBareItem(block, lines);

@@ -1,5 +1,5 @@
 import { fromRoman } from '../../../documents/romanNumerals.js';
-import { slice } from '../../../documents/styledText.js';
+import { PLAIN, slice } from '../../../documents/styledText.js';
 import { flag } from '../../phrases.js';
 import { sharesRow } from '../paragraphs.js';
 import { splitAfterOptions } from './askedLines.js';
@@ -13,6 +13,8 @@ const MARKERS = {
   // A web page's radio buttons are pasted as pictures.
   bullets: /^\s*(?:(?:[-*] )?\[[ xX]\]|[-+*•○◯●◉☐□☑☒▪o\uFFFD]|\uFFFC(?=\s+[^\s\uFFFC]))()\s/,
 };
+// Pasted into Word, they may leave only an empty cell.
+const EMPTY_CELL = /^ ?\t()\s{0,9}(?=[^\s][^\t]*$)/;
 const TICKED = /\[[xX]\]|[☑☒◉]|\*\(?\w/;
 const FEWEST_OPTIONS = { runOn: 3, numbers: 2, numerals: 3, bullets: 2 };
 
@@ -21,12 +23,18 @@ function splitAtLetters(line) {
   return starts.map((start, at) => slice(line, start, starts[at + 1]));
 }
 
+function markerOn(line, above, kind) {
+  const start = line.text.slice(0, 80);
+  const opensRow = line.cells && !sharesRow(line, above);
+  return MARKERS[kind].exec(start) ?? (kind === 'bullets' && opensRow && EMPTY_CELL.exec(start));
+}
+
 /** The last run of lines that open with a marker, each with the lines that it wraps onto. */
 function lastRun(lines, kind) {
   const countOf = (name = '') => (kind === 'numerals' ? fromRoman(name) : name.charCodeAt(0));
   let run = [];
   for (const [at, line] of lines.entries()) {
-    const found = MARKERS[kind].exec(line.text.slice(0, 80));
+    const found = markerOn(line, lines[at - 1], kind);
     if (!found) {
       if (line.wrapped || sharesRow(line, lines[at - 1])) run.at(-1)?.lines.push(line);
       else run = [];
@@ -35,7 +43,7 @@ function lastRun(lines, kind) {
     const [whole, name] = found;
     if (name && countOf(name) !== countOf(run.at(-1)?.name) + 1) run = [];
     const label = {
-      style: line.styles[whole.search(/\S/)],
+      style: line.styles[whole.search(/\S/)] ?? PLAIN,
       starred: TICKED.test(whole),
       lower: /[a-z]/.test(name),
     };

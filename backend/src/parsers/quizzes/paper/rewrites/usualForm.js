@@ -12,6 +12,7 @@ import { withOutcomeTags } from './outcomeColumns.js';
 import { withUsualNumbers } from './ownNumbers.js';
 import { withPlainLabels } from './plainLabels.js';
 import { withQuestionRows } from './questionRows.js';
+import { withoutWebFurniture } from './webPages.js';
 
 // Options come before numbers, which are known by the options between them.
 const REWRITES = [
@@ -28,6 +29,7 @@ const REWRITES = [
   withLetteredOptions,
   withLetteredBubbles,
   withUsualNumbers,
+  withoutWebFurniture,
   withAnswerLeads,
 ];
 

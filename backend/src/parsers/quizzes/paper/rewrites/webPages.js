@@ -1,0 +1,214 @@
+import { countOf, groupBy } from '@quizgauge/common/collections.js';
+import {
+  hasText,
+  prefixed,
+  replacedIn,
+  slice,
+  spliced,
+  styled,
+} from '../../../documents/styledText.js';
+import { NAMED_OUTCOME } from '../../tags.js';
+import { withoutAttempt } from '../blocks/platformFrame.js';
+import { hasFirmNumber, optionStarts, survey, withoutOpener } from '../blocks/rows.js';
+import { isHabit } from '../habits.js';
+import { isSolution, openingAnswer } from '../keys/answerLines.js';
+import { declaresSeveral, isInstruction, statesLanguageTask } from '../landmarks/directions.js';
+import { openerOf } from '../landmarks/openers.js';
+import { opensWithLabel } from '../options/labels.js';
+import { paragraphsOf } from '../paragraphs.js';
+import { anyOf } from '../patterns.js';
+
+// What a learning platform prints with each question, and only its recurring gives away.
+
+const AMOUNT = String.raw`\d{1,3}(?:[.,]\d{1,4})?`;
+const EARNED = `(?:${AMOUNT} ?(?:/|out of) ?)?`;
+const SCORE_FORMS = anyOf(
+  // `2 points`, `1 / 2 pts`, `1 out of 2 points`
+  `${EARNED}(${AMOUNT}) (?:points?|pts?|điểm)`,
+  // Without a unit, only none or all of the points are no fraction.
+  String.raw`0 ?/ ?(${AMOUNT})|(${AMOUNT}) ?/ ?\3`,
+  String.raw`(?<=\* ?)\((${AMOUNT}) (?:points?|điểm)\)`
+);
+// In a cell of its own, or after a number or a star. No sentence ends in `pts`, so any text may.
+const SCORE_START = String.raw`(?<=(?:^|[\t*]|question \d{1,3} ) {0,9})|(?<= )(?=${EARNED}${AMOUNT} pts)`;
+const SCORE = new RegExp(
+  String.raw`(?=[\d(])(?:${SCORE_START})${SCORE_FORMS}(?:[\s\uFFFC]{0,20}$|(?=\t))`,
+  'iu'
+);
+// `MULTIPLE CHOICE`, `Sorting 2`
+const TITLE = /^[\s\uFFFC]{0,20}(?:[^\s?:.=\uFFFC]{1,30}(?:\s{1,9}|$)){0,4}$/u;
+const TELLS_OF_QUESTION = new RegExp(String.raw`${NAMED_OUTCOME}|\btrue\b|___`, 'iu');
+const SENTENCE = /\S \S{1,30} \S|[:?]/;
+// A form stars the questions that must be answered.
+const REQUIRED = /(?:^| |(?<=[?:.]))\*(?=\s{0,9}$)/g;
+// `Flag question: Question 3`, `Hide question 3 feedback`
+const NAMES_QUESTION = /^(?=.{0,40}$)\D*(?:question|câu hỏi) \d{1,3}[^\d.?]*$/iu;
+
+const withoutStar = (line) => replacedIn(line, REQUIRED, () => '');
+const isStarred = ({ text }) => text.search(REQUIRED) >= 0;
+const emptied = (line) => slice(line, 0, 0);
+
+/** The same few words round each question's number, besides the line that opens it. */
+function withoutEchoes(lines) {
+  const echoes = lines.filter(
+    (line) =>
+      NAMES_QUESTION.test(line.text) &&
+      !openerOf(line) &&
+      !isSolution(line) &&
+      !isInstruction(line.text)
+  );
+  if (echoes.length === 0) return lines;
+  const total = countOf(lines, (line) => openerOf(line)?.sure);
+  const alike = [...groupBy(echoes, ({ text }) => text.replace(/\d+/, '')).values()];
+  const usual = new Set(
+    alike.filter(({ length }) => isHabit(length, total) && isHabit(total, length)).flat()
+  );
+  return lines.map((line) => (usual.has(line) ? emptied(line) : line));
+}
+
+/** A star after an option is a key, so only one in a number's own paragraph is taken out. */
+function withoutStars(lines) {
+  if (!lines.some(isStarred)) return lines;
+  const stems = paragraphsOf(
+    survey(lines),
+    (row) => hasFirmNumber(row) || row.opensOptions || !(row.line.wrapped || row.line.text === '*')
+  ).filter(([first]) => hasFirmNumber(first) && !first.opensOptions);
+  const starred = new Set(
+    stems.flatMap((rows) => rows.map(({ line }) => line).findLast(isStarred) ?? [])
+  );
+  if (!isHabit(starred.size, stems.length)) return lines;
+  return lines.map((line) => (starred.has(line) ? withoutStar(line) : line));
+}
+
+const isTitle = (words, next) =>
+  TITLE.test(words) &&
+  !TELLS_OF_QUESTION.test(words) &&
+  ![isInstruction, statesLanguageTask, declaresSeveral].some((says) => says(words)) &&
+  SENTENCE.test(next?.text ?? '') &&
+  !opensWithLabel(next);
+
+function scoreAt(line, at, lines) {
+  const found = SCORE.exec(line.text);
+  if (!found || opensWithLabel(line) || isSolution(line)) return [];
+  const unscored = spliced(line, found.index, found.index + found[0].length);
+  const words = withoutOpener(unscored).rest.text;
+  // A key table may have a column of points.
+  if (openingAnswer(words)) return [];
+  return {
+    at,
+    points: found.slice(1).find(Boolean),
+    isReviewed: /\/.* pts|out of/.test(found[0]),
+    unscored,
+    untitled:
+      !isStarred(unscored) &&
+      isTitle(words, lines[at + 1]) &&
+      slice(unscored, 0, unscored.text.length - words.length),
+  };
+}
+
+/** A question's type or title may stand beside its score, if that is so all through the paper. */
+function withoutScores(given, scores) {
+  const areTitled = isHabit(
+    countOf(scores, ({ untitled }) => untitled),
+    scores.length
+  );
+  const lines = [...given];
+  for (const { at, unscored, untitled } of scores) {
+    lines[at] = (areTitled && untitled) || withoutStar(unscored);
+    if (given[at - 1]?.text === '*') lines[at - 1] = emptied(given[at - 1]);
+  }
+  return lines;
+}
+
+function withTag(line, points) {
+  const end = openerOf(line)?.length;
+  if (!end) return line;
+  return prefixed(slice(line, 0, end), prefixed(styled(` (${points} points) `), slice(line, end)));
+}
+
+/** The first score under each number becomes a tag beside it. */
+function withScoresAsTags(given, found, rows) {
+  const byRow = new Map(found.map((score) => [score.at, score]));
+  const isOpened = rows.some(({ opener }) => opener?.sure)
+    ? (at) => rows[at].opener?.sure
+    : (at) => hasFirmNumber(rows[at]);
+  const questions = paragraphsOf(rows.keys(), isOpened).filter(
+    (own) => isOpened(own[0]) && own.length > 1
+  );
+  const scores = questions.flatMap((own) => {
+    const at = own.find((row) => byRow.has(row));
+    return at === undefined ? [] : { ...byRow.get(at), start: own[0] };
+  });
+  if (!isHabit(scores.length, questions.length)) return given;
+  const lines = withoutScores(given, scores);
+  for (const { start, points, isReviewed } of scores) {
+    // A list's own number may follow the question's.
+    const at = !hasText(rows[start].rest) && hasFirmNumber(rows[start + 1]) ? start + 1 : start;
+    lines[at] = withTag(lines[at], points);
+    lines[start] = { ...lines[start], isReviewed };
+  }
+  return lines;
+}
+
+/** A paper's scores stand either over its stems or after them. */
+function startsOf(scores, lines) {
+  const endsStem = (line) => line && (isStarred(line) || line.text.trimEnd().endsWith('?'));
+  const follow =
+    countOf(scores, ({ at, unscored }) => endsStem(unscored) || endsStem(lines[at - 1])) >
+    scores.length / 4;
+  return scores.map(({ at, unscored }, index) => {
+    const isOwnLine = !hasText(withoutStar(unscored));
+    const from = (scores[index - 1]?.at ?? -1) + 1;
+    const above = lines.slice(from, isOwnLine ? at : at + 1);
+    const start = above.findLastIndex(({ wrapped, text }) => !wrapped && text !== '*');
+    return follow && start >= 0 ? from + start : at;
+  });
+}
+
+/** Scores show where questions without numbers start, if each has a stem and one set of options. */
+function withScoresAsNumbers(given, scores, rows) {
+  const sets = optionStarts(rows);
+  if (!isHabit(scores.length, sets.length)) return given;
+  const lines = withoutScores(given, scores);
+  const starts = startsOf(scores, given);
+  const isQuestion = (start, index) => {
+    const [first, second] = optionStarts(rows.slice(start, starts[index + 1]));
+    return (
+      second === undefined &&
+      lines
+        .slice(start, starts[index + 1])
+        .slice(0, first)
+        .some(hasText)
+    );
+  };
+  if (sets[0] < starts[0] || !starts.every(isQuestion)) return lines;
+  // A form may print a bare number over each stem.
+  const first = Number(lines[starts[0] - 1]?.text);
+  const areCounted = starts.every((at, index) => Number(lines[at - 1]?.text) === first + index);
+  for (const [index, at] of starts.entries()) {
+    const numbered = prefixed(styled(`Question ${index + 1}: `), lines[at]);
+    const { isReviewed } = scores[index];
+    lines[at] = { ...numbered, wrapped: false, margin: false, isReviewed };
+    if (areCounted) lines[at - 1] = emptied(lines[at - 1]);
+  }
+  return lines;
+}
+
+function withScoresRead(lines) {
+  const scores = lines.flatMap(scoreAt);
+  if (scores.length < 2) return lines;
+  const rows = survey(withoutScores(lines, scores));
+  const hasNumber = ({ opener, rest }) => opener && (!opener.faint || hasText(rest));
+  const isNumbered =
+    rows.some(({ opener }) => opener?.sure) ||
+    isHabit(countOf(rows, hasNumber), scores.length) ||
+    rows.slice(0, scores[0].at + 1).some(hasFirmNumber);
+  return (isNumbered ? withScoresAsTags : withScoresAsNumbers)(lines, scores, rows);
+}
+
+/** Takes out what a quiz brings along when it is printed or pasted from a web page. */
+export const withoutWebFurniture = (given) =>
+  [withoutAttempt, withScoresRead, withoutEchoes, withoutStars].reduce(
+    (lines, step) => step(lines).filter((line, at) => line === lines[at] || hasText(line)),
+    given
+  );
