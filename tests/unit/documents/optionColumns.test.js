@@ -24,3 +24,23 @@ test('each of three options in a row of a PDF keeps its second line', async () =
     ],
   ]);
 });
+
+test('the last option of a row keeps what wraps at the margin of a PDF', async () => {
+  const paper = pdfOf([
+    '1. Which way?',
+    (pdf, y) => pdf.text('A. the road that leads', 50, y).text('B. the path that turns', 200, y),
+    (pdf, y) => pdf.text('southwards', 64, y),
+  ]);
+  expect((await read(paper)).options).toEqual([
+    ['the road that leads', 'the path that turns southwards'],
+  ]);
+});
+
+test('the first option of a row keeps its second line where the last had room', async () => {
+  const paper = pdfOf([
+    '1. Which of these ways should a traveller take who wants to reach the coast by night?',
+    (pdf, y) => pdf.text('A. the road that leads', 50, y).text('B. the path', 200, y),
+    (pdf, y) => pdf.text('southwards', 64, y),
+  ]);
+  expect((await read(paper)).options).toEqual([['the road that leads southwards', 'the path']]);
+});

@@ -133,6 +133,29 @@ test.each([
     },
     '(m 2; 3 n)',
   ],
+  [
+    'a function whose conditions are drawn after its brace',
+    (pdf, y) => {
+      const { fontName } = pdf.getFont();
+      pdf
+        .setFont('symbol')
+        .text('ì', 70, y - 9)
+        .text('í', 70, y + 1)
+        .text('î', 70, y + 11);
+      pdf
+        .text('>', 108, y - 8)
+        .text('<', 108, y + 8)
+        .text('=', 62, y)
+        .setFont(fontName);
+      pdf
+        .text('1', 78, y - 8)
+        .text('2', 78, y + 8)
+        .text('0', 118, y - 8)
+        .text('0', 118, y + 8);
+      pdf.text('if x', 88, y - 8).text('if x', 88, y + 8);
+    },
+    '= {1 if x > 0; 2 if x < 0}',
+  ],
 ])('%s is written on one line, and flagged', async (_case, draw, text) => {
   expect(await optionOf(draw)).toEqual([text, 'flattened']);
 });
@@ -232,4 +255,15 @@ test('the limits that Word draws after their line go to their integral', async (
   const named = pdfOf(['1. Which?', '', option, 'B. 0']).toString('latin1');
   const paper = Buffer.from(named.replaceAll('Inter400Regular', 'ABCDEF+SomeMath'), 'latin1');
   expect((await read(paper)).options).toEqual([['∫₀^(x²) f(x, y) dy + g(x, y)', '0']]);
+});
+
+test('negations that are drawn as one path each go to their letter', async () => {
+  const bar = (x, y) => [
+    { op: 'm', c: [x, y] },
+    { op: 'l', c: [x + 7, y] },
+  ];
+  const option = (label) => (pdf, y) => pdf.text(label, 50, y).text('X +', 70, y).text('Y', 92, y);
+  const bars = (pdf, y) => pdf.path([...bar(70, y - 42), ...bar(92, y - 27.3)]).stroke();
+  const { options } = await read(pdfOf(['1. Which?', option('A.'), option('B.'), bars]));
+  expect(options).toEqual([['X\u0305 + Y', 'X + Y\u0305']]);
 });

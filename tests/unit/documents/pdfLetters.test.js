@@ -43,6 +43,8 @@ test.each([
   ['MSAM10', glyph('X'), '✓'],
   ['wasy10', glyph('2'), '□'],
   ['CMEX10', glyph('P'), '∑'],
+  ['CMEX10', glyph('b'), '\u0302'],
+  ['CMEX10', glyph('e'), '\u0303'],
   ['CMEX10', glyph('\uF8F1', 56), '⎧'],
   ['Type3', glyph('\x1C'), 'fi'],
   ['Dingbats', glyph('3'), '✓'],

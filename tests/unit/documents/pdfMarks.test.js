@@ -108,3 +108,11 @@ test('white text is seen on a square that is turned on its corner', async () => 
   }
   expect((await lineOf(draw)).text).toBe('B. seven');
 });
+
+test('an underlined phrase is one part of a find-the-mistake question', async () => {
+  const sentence = '1. |My uncle| |have been| here |since May| with |us|.'
+    .split('|')
+    .map((text, at) => ({ text, underline: at % 2 === 1 }));
+  const paper = pdfOf([sentence, [...'\tA\tB\tC\tD']]);
+  expect((await read(paper)).options).toEqual([['My uncle', 'have been', 'since May', 'us']]);
+});

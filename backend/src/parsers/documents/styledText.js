@@ -27,6 +27,7 @@
  * @property {number} [indent] In character widths.
  * @property {boolean} [afterGap] Empty space comes before it.
  * @property {boolean} [wrapped] It goes on from a line that ran out of room.
+ * @property {boolean} [crowdedOut] In a PDF, the measures alone show that it is wrapped.
  * @property {boolean} [divided] It opens with the rest of a word that a hyphen divides.
  * @property {boolean} [boxed] In Word, it stands in a text box.
  * @property {boolean} [relabelled] Its options had numbers, and were given letters.

@@ -41,6 +41,16 @@ export function stepsOf(path) {
   return steps;
 }
 
+/** @returns {number[][]} The bounds of each outline of a path of straight steps. */
+export function outlineBounds(steps) {
+  const outlines = [];
+  for (const { kind, x, y } of steps) {
+    const [x1, y1, x2, y2] = (kind !== MOVE && outlines.pop()) || [x, y, x, y];
+    outlines.push([Math.min(x1, x), Math.min(y1, y), Math.max(x2, x), Math.max(y2, y)]);
+  }
+  return outlines.filter(([x1, y1, x2, y2]) => x1 < x2 || y1 < y2);
+}
+
 /**
  * @param {Step[]} steps
  * @param {number[]} bounds Of the path, in its own units.

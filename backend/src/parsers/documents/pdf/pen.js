@@ -2,7 +2,7 @@ import { OPS, Util } from 'pdfjs-dist/legacy/build/pdf.mjs';
 import { hueOf } from '../styledText.js';
 import { intersection } from './boxes.js';
 import { describeFont } from './fonts.js';
-import { boxOf, formOf, isHollow, isLoop, pointAt, stepsOf } from './paths.js';
+import { boxOf, formOf, isHollow, isLoop, outlineBounds, pointAt, stepsOf } from './paths.js';
 import { isRule, THICKEST_RULE } from './rules.js';
 
 const IDENTITY = [1, 0, 0, 1, 0, 0];
@@ -135,7 +135,7 @@ export class Pen {
       );
     }
     const steps = stepsOf(path);
-    this.marks.shapes.push({
+    const shape = {
       left: seen.left,
       right: seen.right,
       top: seen.top,
@@ -148,7 +148,18 @@ export class Pen {
       hollow: isHollow(steps),
       looped: isLoop(steps, bounds),
       blank: ink === WHITE && ONLY_FILLS.includes(paint),
-    });
+    };
+    for (const part of this.#partsOf(shape, steps)) this.marks.shapes.push(part);
+  }
+
+  /** Some programs draw all the bars or underlines of a page as one path. */
+  #partsOf(shape, steps) {
+    if (!shape.hollow || shape.form !== 'level') return [shape];
+    const boxes = outlineBounds(steps).map((bounds) => boxOf(this.#state.matrix, bounds));
+    if (!boxes.every(isRule)) return [shape];
+    return boxes
+      .flatMap((box) => this.#cropped(box) ?? [])
+      .map((box) => ({ ...shape, ...box, hollow: false, looped: false }));
   }
 
   #paintImage(isMask) {

@@ -1,4 +1,4 @@
-import { append, emptyLine } from '../styledText.js';
+import { append, emptyLine, PLAIN } from '../styledText.js';
 import { inScript } from '../symbols.js';
 import { groups, grown, middleOf, spans, widthOf } from './boxes.js';
 import { isMark, piecesOf } from './pieces.js';
@@ -85,6 +85,13 @@ function spaceBetween(last, glyph, size) {
   return gap > (leavesEquation ? 0.09 : 0.15) * size ? ' ' : '';
 }
 
+/** Tells one underlined phrase from two underlined words. */
+function styleOfSpace(last, glyph, underlines) {
+  const isUnderlined = (part) => underlines.some((rule) => spans(rule, part));
+  const space = { left: last.right, right: glyph.left };
+  return [last, space, glyph].every(isUnderlined) ? { underline: true } : PLAIN;
+}
+
 /** TeX leaves the letters of a formula light, even where all the text after them is bold. */
 function spreadBold(glyphs) {
   for (let at = glyphs.length - 2; at >= 0; at -= 1) {
@@ -142,7 +149,7 @@ export function rowText(row, shapes, looseRules) {
         math: (piece.stray && !TICK.test(glyph.text)) || glyph.math || LARGE_SIGN.test(glyph.text),
       };
       const space = last && !isMark(glyph) && spaceBetween(last, glyph, size);
-      if (space) append(line, space);
+      if (space) append(line, space, styleOfSpace(last, glyph, underlines));
       append(line, glyph.text, style, middleOf(glyph));
       if (!last || glyph.right > last.right) last = glyph;
     }

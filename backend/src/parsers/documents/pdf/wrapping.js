@@ -87,10 +87,11 @@ function follows(line, before, { endsOpen, startsOpen }) {
   return isSure && isRunningText(before) && drop < WIDEST_PITCH * line.fit.size;
 }
 
+const roomAfter = ({ fit }, pageMargin) => Math.max(fit.edge, fit.margin ?? pageMargin) - fit.right;
+
 function goesOn(line, before, pageMargin) {
   const cues = cuesOf(line, before);
-  const { right, edge, margin = pageMargin } = before.fit;
-  const room = (cues.startsOpen ? edge : Math.max(edge, margin)) - right;
+  const room = cues.startsOpen ? before.fit.edge - before.fit.right : roomAfter(before, pageMargin);
   if (room > line.fit.firstWord + slackOf(line, before, cues)) return false;
   return isProse(line, before, cues) && follows(line, before, cues);
 }
@@ -109,6 +110,10 @@ export function markWrapped(lines) {
       at > 0 &&
       goesOn(line, before, pageMargin) &&
       (/^\p{Ll}/u.test(line.text) || !opensParagraph(line, before, lines[at - 2]));
+    line.crowdedOut =
+      line.wrapped &&
+      isWide(before) &&
+      roomAfter(before, pageMargin) < line.fit.firstWord + line.fit.size;
     line.afterGap &&= !line.wrapped;
   }
   markDividedWords(lines);

@@ -8,6 +8,7 @@ import { FLATTENED, REACH, WORD } from './traits.js';
 
 /** Fractions, roots and overlines are drawn with a rule. Each becomes one glyph on its line. */
 
+const OVERLINE = '\u0305';
 // In points.
 const USUAL_SIZE = 10;
 const SMALLEST_TEXT = 6.5;
@@ -16,6 +17,8 @@ const WIDEST_CLEARANCE = 0.72;
 const WIDEST_OVERHANG = 0.3;
 // With more over and under it, a rule is part of some hatching.
 const MOST_BARS = 40;
+// TeX sets an underline lower under these.
+const TAILED = /[^A-PR-Za-fhik-or-xz\d.]/;
 
 /** The fractions of close lines may touch. */
 const isStackedOn = (glyph, part, clearanceOf) =>
@@ -60,6 +63,7 @@ function standsAlone(sheet, glyphs, bars) {
   const { left, right } = extentOf(glyphs);
   const { y, size } = baselineOf(glyphs);
   const hasOwnBar = (glyph) =>
+    !glyph.text.includes(OVERLINE) &&
     bars.some((bar) => spans(bar, glyph) && Math.abs(bar.top - y) < 1.5 * size);
   const goesOn = sheet
     .within({ left: left - size, right: right + size, top: y - 0.3, bottom: y + 0.3 })
@@ -90,7 +94,7 @@ function fractionOf(sheet, bar, [over, under], bars) {
   const isExponent = beside.some(
     (base) =>
       distanceOf(base) < 2 * base.size &&
-      isSmaller(upper, base.size) &&
+      parts.every((part) => isSmaller(part, base.size)) &&
       (base.top ?? topOf(base)) < lower.bottom
   );
   const standsClear = bar.top - upper.bottom > 0.3 * upper.size || upper.size < SMALLEST_TEXT;
@@ -116,7 +120,8 @@ function fractionOf(sheet, bar, [over, under], bars) {
 /** A mean, a complement or a negation. */
 function takeOverline(sheet, bar, over, under) {
   const part = extentOf(under);
-  const deepest = fills(bar, extentOf(over)) ? 0.45 : 0.2;
+  const underTails = over.some(({ text }) => TAILED.test(text)) ? 0.45 : 0.38;
+  const deepest = fills(bar, extentOf(over)) ? underTails : 0.2;
   const isUnderline = over.some(({ y, size }) => bar.top - y < deepest * size);
   const isClose = part.top - bar.top < 0.36 * part.size;
   if (isUnderline || !isClose || !fills(bar, part)) return false;
@@ -125,7 +130,7 @@ function takeOverline(sheet, bar, over, under) {
   sheet.merge(under, {
     ...part,
     top: bar.top,
-    text: text.length === 1 ? `${text}\u0305` : `‾(${text})`,
+    text: text.length === 1 ? text + OVERLINE : `‾(${text})`,
     ...FLATTENED,
   });
   return true;

@@ -1,5 +1,5 @@
 import { inScript, isSymbolFont } from '../../symbols.js';
-import { widthOf } from '../boxes.js';
+import { gapBetween, widthOf } from '../boxes.js';
 import { isAlphanumeric, isSmaller } from '../rows.js';
 import { partText } from '../rowText.js';
 import { extentOf } from '../sheet.js';
@@ -122,12 +122,15 @@ const isSignLike = (bracket, { font }) =>
 function drawnBefore(sheet, bracket) {
   const { right: left, top, bottom, size, slot } = bracket;
   const level = sheet.within({ left, right: Infinity, top: top + 0.3 * size, bottom: bottom + 2 });
+  // The conditions of a function's branches may be drawn after the bracket, as its line is.
+  const stacked = level.filter(({ y }) => Math.abs(y - bracket.y) > 0.4 * size);
+  const isOnLine = (glyph) => !stacked.some((one) => gapBetween(one, glyph) < 0);
   const content = [];
   let edge = left;
   for (const glyph of level) {
     const isPartner = glyph.pieced && glyph.top < top + size / 2;
-    const goesOn = glyph.slot > slot && !isSignLike(bracket, glyph) && glyph.left > edge - 1;
-    if (isPartner || goesOn || glyph.left > edge + WIDEST_GAP * size) break;
+    const isLater = glyph.slot > slot && !isSignLike(bracket, glyph) && glyph.left > edge - 1;
+    if (isPartner || (isLater && isOnLine(glyph)) || glyph.left > edge + WIDEST_GAP * size) break;
     if (Math.abs(glyph.slot - slot) < LARGEST_STACK) content.push(glyph);
     edge = Math.max(edge, glyph.right);
   }

@@ -27,6 +27,13 @@ function returnByPosition(left, last, layout) {
   });
 }
 
+/** Where tabs part the options, the last one runs to the margin and goes on under the first. */
+function wrapsAtMargin({ lines: [, ...rest] }, edge) {
+  const isCell = (line) =>
+    line.text.includes('\t') || (line.columns && leftOf(line) > edge - LETTER);
+  return rest[0]?.crowdedOut && !rest.some(isCell);
+}
+
 /** In a Word table, an option may go on in the cell under its own. */
 function returnByCell(row, { cells }) {
   const last = row.at(-1);
@@ -51,7 +58,7 @@ export function returnWrappedLines(options, lines) {
     const row = options.filter(({ label }) => label.line === at);
     const { y, columns, cells } = lines[at];
     if (row.length > 1 && cells?.length === row.length) returnByCell(row, lines[at]);
-    if (y === undefined || !columns) continue;
+    if (y === undefined || !columns || wrapsAtMargin(row.at(-1), edgeOf(row.at(-1)))) continue;
     for (const [place, option] of row.slice(1).entries()) {
       const edge = edgeOf(option);
       const inGrid = options.some(
