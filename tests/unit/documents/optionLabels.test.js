@@ -195,3 +195,8 @@ test('where option A is missing, the others keep their letters', async () => {
     flags: [['emptyOption']],
   });
 });
+
+test('five options may stand in two tight columns', async () => {
+  const { options } = await read('1. Which?\na. one d. four\nb. two e. five\nc. three');
+  expect(options).toEqual([[...WORDS, 'five']]);
+});

@@ -34,7 +34,7 @@ export function withOddCountsChecked(entries) {
     if (!questions.has(entry) || options.length === usual) return entry;
     if (endsInSpare(options, usual)) return { ...entry, options: options.slice(0, usual) };
     const isMerged = hidesOption(options, usual);
-    if (!isRule && !isMerged) return entry;
+    if (options.length > usual || (!isRule && !isMerged)) return entry;
     return {
       ...entry,
       isMerged,

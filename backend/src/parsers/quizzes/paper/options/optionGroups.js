@@ -36,14 +36,20 @@ class GroupFinder {
     return /\S/.test(this.lines[label.line].text.slice(label.end, stop));
   }
 
-  /** Two lines with A and C, and B and D, need no wide gap between the columns. */
-  #inTwoRows(start) {
-    const labels = this.labels.slice(start, start + 4);
-    const layout = labels.map(({ place, line }) => `${place}@${line - labels[0].line}`);
-    const areAlike = labels.every(
-      (label) => label.lower === labels[0].lower && this.#hasText(label)
-    );
-    return layout.join() === '0@0,2@0,1@1,3@1' && areAlike && labels.map((_, step) => start + step);
+  /** Rows with A and C, and B and D, need no wide gap between their two columns. */
+  #inTightColumns(start) {
+    const fits = (count) =>
+      this.labels
+        .slice(start, start + count)
+        .filter(
+          (label, at, [first]) =>
+            label.place === (at >> 1) + (at % 2) * Math.ceil(count / 2) &&
+            label.line === first.line + (at >> 1) &&
+            label.lower === first.lower &&
+            this.#hasText(label)
+        ).length === count;
+    const length = [4, 5, 6].find(fits);
+    return length && Array.from({ length }, (_, step) => start + step);
   }
 
   /** Options laid out down the columns read A C B D. */
@@ -143,7 +149,7 @@ class GroupFinder {
   #groupFrom(start) {
     const { apart, lower, line, end } = this.labels[start];
     if (!apart && this.labels[this.#apartAfter(start, 1)[0]]?.place === 0) return null;
-    const inColumns = this.#inColumns(start) ?? this.#inTwoRows(start);
+    const inColumns = this.#inColumns(start) ?? this.#inTightColumns(start);
     if (inColumns) return inColumns;
     const group = [start];
     for (let at = this.#next(group); at !== undefined; at = this.#next(group)) {
