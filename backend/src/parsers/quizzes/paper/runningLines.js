@@ -36,13 +36,9 @@ function besidePageMarks(lines) {
     for (let step = 1; step <= LONGEST_HEADER; step += 1) {
       const texts = marks.map((at) => lines[at + direction * step]?.text.trim());
       const usual = commonest(texts);
-      if (
-        !isHabit(
-          countOf(texts, (text) => text === usual),
-          marks.length / 2
-        )
-      )
-        break;
+      const count = countOf(texts, (text) => text === usual);
+      // On some pages it may have run into the text.
+      if (!isHabit(count, marks.length / 2)) break;
       found.add(usual);
     }
   }

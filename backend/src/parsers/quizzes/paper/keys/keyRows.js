@@ -70,6 +70,7 @@ export function pairsOn(typed) {
 
 /** One question's answers in several versions: `7 A C B D`, or `7. A 7. C`. */
 export function versionsRowOn(line) {
+  if (!/^\W*(?:\p{L}+\W*)?\d/u.test(line.text.slice(0, 200))) return null;
   const pairs = pairsOn(line.text);
   if (pairs?.length > 1 && pairs.every(({ number }) => number === pairs[0].number)) {
     return { number: pairs[0].number, answers: pairs.map(({ answer }) => answer) };

@@ -1,5 +1,5 @@
 import { OPTION_LETTERS } from '@quizgauge/common/marks.js';
-import { slice, stylesOf } from '../../../documents/styledText.js';
+import { replacedIn, stylesOf } from '../../../documents/styledText.js';
 import { EMPTY_BOXES, FILLED_BOXES } from '../options/findLabels.js';
 import { anyOf } from '../patterns.js';
 import { plainText } from '../plainText.js';
@@ -26,17 +26,15 @@ const TYPED_MARKS = {
 };
 
 const BOX = new RegExp(`[${EMPTY_BOXES}${FILLED_BOXES}]`);
+// In brackets after an option, it need not be marked with it.
+const LONG_REMARK = / \((?<=\p{L}{2} \()[^()]{30,300}\)\W{0,9}$/gu;
 const LOOKS = ['underline', 'colour', 'highlight', 'bold', 'italic'];
 
 export const withoutMark = (text, source) =>
   source in TYPED_MARKS ? text.replace(TYPED_MARKS[source], '').trim() : text;
 
-/** A long remark in brackets after an option need not be marked with it. */
-const withoutRemark = (line) =>
-  slice(line, 0, /(?<=\p{L}{2}) \([^()]{30,300}\)\W{0,9}$/u.exec(line.text)?.index);
-
 function visibleStyles(whole) {
-  const lines = whole.map(withoutRemark);
+  const lines = whole.map((line) => replacedIn(line, LONG_REMARK, () => ''));
   const letters = stylesOf(lines);
   const shown = letters.length > 0 ? letters : stylesOf(lines, /[^\s.\uFFFC\uFDD0]/);
   return shown.filter(({ equation }) => !equation);
@@ -66,13 +64,17 @@ function setApart(values) {
   return values.map((value, place) => (differs(value) ? OPTION_LETTERS[place] : '')).join('');
 }
 
-export const isPartlyUnderlined = ({ lines }) =>
-  new Set(visibleStyles(lines).map((style) => Boolean(style.underline))).size === 2;
+const hasUnderline = ({ lines }) =>
+  lines.some(({ styles }) => styles.some(({ underline }) => underline)) &&
+  visibleStyles(lines).some(({ underline }) => underline);
+
+export const isPartlyUnderlined = (option) =>
+  hasUnderline(option) && visibleStyles(option.lines).some(({ underline }) => !underline);
 
 /** In a pronunciation question every option has some letters underlined. */
 export const allPartlyUnderlined = (options) =>
-  options.filter(({ lines }) => visibleStyles(lines).some((style) => style.underline)).length >=
-    Math.max(2, options.length - 1) && options.some(isPartlyUnderlined);
+  options.filter(hasUnderline).length >= Math.max(2, options.length - 1) &&
+  options.some(isPartlyUnderlined);
 
 /** A black square is only a bullet, unless the other options have empty ones. */
 const filledBoxes = (options) =>

@@ -54,7 +54,8 @@ const PAGE_MARK = new RegExp(
 );
 
 /** A page number, perhaps with the version's code, as it also comes along in pasted text. */
-export const isPageMark = (text) => text.length < 160 && PAGE_MARK.test(opening(text));
+export const isPageMark = (text) =>
+  text.length < 160 && /(?:trang|page|of)\s+\d/i.test(text) && PAGE_MARK.test(opening(text));
 
 const FIELD_NAME = anyOf(
   "(?:student(?:'s)? |full |last |first |your )?(?:name|id|number)|net ?id|section|roll no",
