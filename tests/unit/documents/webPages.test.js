@@ -99,6 +99,19 @@ describe('a review of an attempt', () => {
     expect(await pasted(reviewed)).toMatchObject({ ...WHOLE, keys: 'B C B A D A' });
   });
 
+  test('has the option that an icon calls right, in the list under the pick', async () => {
+    const quiz = await pasted(({ n, got, stem, options, key, pick }) => [
+      `Question ${n}`,
+      `${got} out of 2 points`,
+      `${got ? 'Correct' : 'Incorrect'}\t${stem}`,
+      `Selected Answer:\t${lettered(options)[pick]}`,
+      `Answers:\t${lettered(options)
+        .map((text, at) => (at === key ? `Correct ${text}` : text))
+        .join('\n')}`,
+    ]);
+    expect(quiz).toMatchObject({ ...WHOLE, keys: 'B C B A D A' });
+  });
+
   test('does not take the text of an option for a letter', async () => {
     const quiz = QUIZ.with(0, { ...QUIZ[0], options: ['Java', 'C', 'Lisp', LAST] });
     expect((await pasted(reviewed, quiz)).keys).not.toMatch(/^C C/);
@@ -122,6 +135,24 @@ describe('what recurs and is no furniture stays', () => {
       options,
     ]);
     expect(quiz.options).toEqual(QUIZ.map(() => options));
+  });
+
+  test('an outcome, with points that have a decimal comma', async () => {
+    const quiz = await pasted(({ n, stem, options }) => [
+      `Câu ${n}: ${n > 3 ? 'CLO1:' : '(CLO1)'} ${stem}\t0,25 điểm`,
+      lettered(options),
+    ]);
+    expect(quiz).toMatchObject({ ...WHOLE, questions: QUIZ.map(() => ({ clos: ['CLO1'] })) });
+  });
+
+  test('code above a stem that has points and no number', async () => {
+    const { texts } = await pasted(({ options }) => [
+      '\nRun x = 3',
+      'What is x?\t1 point',
+      lettered(options),
+      'ANSWER: B',
+    ]);
+    expect(texts).toEqual(QUIZ.map(() => 'Run x = 3\nWhat is x?'));
   });
 
   test('a star after the right option', async () => {

@@ -33,11 +33,12 @@ const GROUP_FORM = /^Group Name\sPick \d/;
 // `(Mandatory) (1 point) Saved`
 const SAVED = /^\s{0,9}\(Mandatory\)|(?<=points?\))\s{1,9}Saved$/g;
 
-// A review of an attempt has these before an option, a number or a stem.
-const VERDICT =
-  /^\s{0,40}(?:(Correct(?:!| [Aa]nswer)?)|You Answered)(?:\s{0,9}$|\t| (?=[a-j]\.\s))/g;
+// Canvas reviews an attempt with these before an option, before a number, or over a number.
+const VERDICT = /^\s{0,40}(?:(Correct(?:!| [Aa]nswer))|You Answered)(?:\s{0,9}$|\t)/g;
 const STATE_BEFORE_NUMBER = /^(?:Incorrect|Partial|Unanswered)\s?(?=Question \d)/g;
-const STATE_BEFORE_STEM = /^\s{0,40}(?:Correct|Incorrect)(?:\s{0,9}$|\t)/g;
+const STATE_OVER_NUMBER = /^(?:(?:Correct|Wrong) answer|Unanswered)$/g;
+// Blackboard's icons are pasted as their names.
+const ICON = /^\s{0,40}(?:(Correct)|Incorrect)(?:\s{1,9}(?=([a-j])\.(?!\S))|\s{0,9}$|\t)/gi;
 const PICK = /^\s{0,40}(?:Selected|Given) Answers?:/;
 const ALL_ANSWERS = /^\s{0,40}Answers:/g;
 
@@ -86,7 +87,9 @@ function answerFor(option) {
 
 /** The one option that the platform calls right is the answer. The student's pick is not. */
 function withVerdictAsAnswer(given) {
-  const lines = given.map((line, at) => (at === 1 ? without(line, STATE_BEFORE_STEM) : line));
+  const lines = given.map((line, at) =>
+    at === given.length - 1 ? without(line, STATE_OVER_NUMBER) : line
+  );
   const plain = lines.map((line) => without(line, VERDICT));
   const isRight = ({ text }) => [...text.matchAll(VERDICT)].some(([, right]) => right);
   const at = lines.findIndex(isRight);
@@ -99,20 +102,26 @@ function withVerdictAsAnswer(given) {
     .concat(option ? answerFor(option) : []);
 }
 
-/**
- * Empties what would hide a number or pass for a key, before a paper is cut into blocks. Blackboard
- * prints a student's pick, and then `Answers:` before the first of all the options.
- */
+/** Blackboard prints a student's pick, and then `Answers:` before the first of all the options. */
+function withoutPick(lines) {
+  const end = PICK.test(lines[0].text)
+    ? lines.findIndex(({ text }) => text.match(ALL_ANSWERS))
+    : -1;
+  const signFor = ([, isRight, letter]) => (end >= 0 && isRight && letter ? '*' : '');
+  return lines.map((line, at) =>
+    at < end
+      ? slice(line, 0, 0)
+      : replacedIn(at === end ? without(line, ALL_ANSWERS) : line, ICON, signFor)
+  );
+}
+
+/** Empties what would hide a number or pass for a key, before a paper is cut into blocks. */
 export function withoutAttempt(given) {
   const lines = given.map((line) => without(line, STATE_BEFORE_NUMBER));
-  const opens = (line) => PICK.test(line.text) || openerOf(line)?.sure;
-  return paragraphsOf(lines, opens).flatMap((own) => {
-    const end = PICK.test(own[0].text) ? own.findIndex(({ text }) => text.match(ALL_ANSWERS)) : -1;
-    if (end < 0) return own;
-    return own
-      .with(end, without(own[end], ALL_ANSWERS))
-      .map((line, at) => (at < end ? slice(line, 0, 0) : line));
-  });
+  if (!lines.some(({ text }) => PICK.test(text))) return lines;
+  return paragraphsOf(lines, (line) => PICK.test(line.text) || openerOf(line)?.sure).flatMap(
+    withoutPick
+  );
 }
 
 /** A learning platform prints each question's state and score, and the names of its controls. */

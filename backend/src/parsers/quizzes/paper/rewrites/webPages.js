@@ -38,6 +38,7 @@ const SCORE = new RegExp(
 // `MULTIPLE CHOICE`, `Sorting 2`
 const TITLE = /^[\s\uFFFC]{0,20}(?:[^\s?:.=\uFFFC]{1,30}(?:\s{1,9}|$)){0,4}$/u;
 const TELLS_OF_QUESTION = new RegExp(String.raw`${NAMED_OUTCOME}|\btrue\b|___`, 'iu');
+const BARE_OUTCOME = new RegExp(String.raw`^\s{0,9}${NAMED_OUTCOME}`, 'u');
 const SENTENCE = /\S \S{1,30} \S|[:?]/;
 // A form stars the questions that must be answered.
 const REQUIRED = /(?:^| |(?<=[?:.]))\*(?=\s{0,9}$)/g;
@@ -97,7 +98,7 @@ function scoreAt(line, at, lines) {
   return {
     at,
     points: found.slice(1).find(Boolean),
-    isReviewed: /\/.* pts|out of/.test(found[0]),
+    isReviewed: /\/.* pts/.test(found[0]),
     unscored,
     untitled:
       !isStarred(unscored) &&
@@ -120,10 +121,13 @@ function withoutScores(given, scores) {
   return lines;
 }
 
+/** An outcome without brackets is known only where it opens the stem, so nothing goes before it. */
 function withTag(line, points) {
   const end = openerOf(line)?.length;
-  if (!end) return line;
-  return prefixed(slice(line, 0, end), prefixed(styled(` (${points} points) `), slice(line, end)));
+  const stem = slice(line, end);
+  if (!end || BARE_OUTCOME.test(stem.text)) return line;
+  const tag = styled(` (${points.replace(',', '.')} points) `);
+  return prefixed(slice(line, 0, end), prefixed(tag, stem));
 }
 
 /** The first score under each number becomes a tag beside it. */
@@ -181,7 +185,17 @@ function withScoresAsNumbers(given, scores, rows) {
         .some(hasText)
     );
   };
-  if (sets[0] < starts[0] || !starts.every(isQuestion)) return lines;
+  const areHeaders = isHabit(
+    countOf(starts, (at) => !hasText(lines[at])),
+    starts.length
+  );
+  const stars = countOf(
+    [...given, ...scores.map(({ unscored }) => unscored)],
+    (line) => isStarred(line) && !opensWithLabel(line)
+  );
+  // Except on a form, a stem may begin several paragraphs above its score.
+  const areSure = areHeaders || sets.length === 0 || isHabit(stars, starts.length);
+  if (!areSure || sets[0] < starts[0] || !starts.every(isQuestion)) return lines;
   // A form may print a bare number over each stem.
   const first = Number(lines[starts[0] - 1]?.text);
   const areCounted = starts.every((at, index) => Number(lines[at - 1]?.text) === first + index);

@@ -1,6 +1,7 @@
 import { hasPicture, PICTURE } from '../../../documents/placeholders.js';
 import { hasText, slice, styled } from '../../../documents/styledText.js';
-import { isChoice, isLoose, linesOf } from '../entries.js';
+import { isBare, isChoice, isLoose, linesOf } from '../entries.js';
+import { isSolution } from '../keys/answerLines.js';
 import { exhibitsIn, isFigure, namesIn } from './captions.js';
 import { namesPicture, namesPictureAbove, pointsBack, standsAlone } from './pointers.js';
 
@@ -8,6 +9,7 @@ import { namesPicture, namesPictureAbove, pointsBack, standsAlone } from './poin
 const REACH = 30;
 // In paragraphs. A figure with more than this is made of text, as a listing is.
 const LONGEST_CAPTION = 2;
+const ENDS_TASK = /[._…]{6}|\?\s{0,9}$/;
 
 /** Takes out a picture that only stands beside or under an option, where the others have none. */
 function takeStrayPicture(options) {
@@ -111,6 +113,17 @@ function attachPointedAt({ entry, loose, next }) {
   else next.passage = drawn < 0 ? entry.passage : entry.solution.slice(drawn);
 }
 
+/** What stands under a written item's last blank, or after its question, may be the next one's. */
+function attachFromSkipped(entry, at, entries) {
+  const next = entries[at + 1];
+  if (!isBare(entry) || !next?.options || next.passage || !pointsBack(next)) return;
+  const end = entry.lines.findLastIndex(({ text }) => ENDS_TASK.test(text));
+  const start = entry.lines.findIndex(
+    (line, row) => row > Math.max(end, 0) && (end < 0 ? line.afterGap : !line.wrapped)
+  );
+  if (start > 0 && !entry.lines.some(isSolution)) next.passage = entry.lines.slice(start);
+}
+
 /** The figure above may be inside the question before, or beside its answer. */
 function markPictureAbove({ entry, next }) {
   if (!next || !(showsPicture(entry) || entry.solution.some(hasPicture))) return;
@@ -131,5 +144,6 @@ export function attachExhibits(entries) {
   places.forEach(placeStrayPicture);
   markNamedFigures(entries, asked, typed);
   places.forEach(attachPointedAt);
+  entries.forEach(attachFromSkipped);
   places.forEach(markPictureAbove);
 }

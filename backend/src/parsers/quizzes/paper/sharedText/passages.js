@@ -9,6 +9,7 @@ import {
 import { namedRange } from '../landmarks/ranges.js';
 import { anyOf } from '../patterns.js';
 import { plainText } from '../plainText.js';
+import { leadingTerms, setsTaskForTerms } from './shortStems.js';
 
 // Rules that name questions and serve none, in folded text.
 const EXAM_RULE = anyOf(
@@ -37,6 +38,8 @@ const FOR_ALL_BELOW = new RegExp(
 );
 // In questions after the first.
 const REACH = 60;
+// In lines.
+const LONGEST_TASK = 6;
 
 /** Numbered blanks outrank the instruction, whose numbers are often left over from another paper. */
 function rangeOf(text, next) {
@@ -79,15 +82,24 @@ function startPastRule(lines, next) {
   return start + 1 + announcedStart(lines.slice(start + 1), next);
 }
 
+const startOfTask = (lines) =>
+  lines.findIndex(
+    (line, at) =>
+      at >= lines.length - LONGEST_TASK &&
+      !line.wrapped &&
+      setsTaskForTerms(plainText(lines.slice(at)))
+  );
+
 /** Where a passage starts within loose lines, which may open with the paper's heading, or -1. */
-function passageStart(lines, next, question) {
+function passageStart(lines, next, following) {
   const announced = startPastRule(lines, next);
   if (announced >= 0)
     return isTaskOnly(lines[announced - 1]?.text ?? '') ? announced - 1 : announced;
   const text = plainText(lines);
   if (isTaskOnly(text) || rangeOf(text, next)?.[0] === next) return 0;
+  if (leadingTerms(following).length > 0) return startOfTask(lines);
   // One question may head several rows of options.
-  const isSharedStem = question.lines.length === 0 && /[?:]\s*$/.test(lines.at(-1)?.text);
+  const isSharedStem = following[0].lines.length === 0 && /[?:]\s*$/.test(lines.at(-1)?.text);
   return isSharedStem ? lines.findLastIndex((line) => !line.wrapped) : -1;
 }
 
@@ -111,7 +123,8 @@ function servedBy(text, following, beyond) {
   const isShared = FOR_ALL_BELOW.test(fold(text.slice(0, 200))) && text.includes('\n');
   if (isReading || isShared || isTaskOnly(text)) return following;
   // Any other instruction is part of a question only where there is nothing else to go on.
-  return following.filter(({ lines }) => lines.length === 0);
+  const terms = setsTaskForTerms(text) ? leadingTerms(following) : [];
+  return [...terms, ...following.filter(({ lines }) => lines.length === 0)];
 }
 
 /**
@@ -130,7 +143,7 @@ export function attachPassages(entries) {
     }
     if (!isLoose(entry) || following.length === 0) continue;
 
-    const start = passageStart(entry.lines, next, following[0]);
+    const start = passageStart(entry.lines, next, following);
     // Any other text, such as the next topic and its code, ends the reach of the passage above it.
     if (start < 0 && (entry.lines.length > 2 || entry.block.heading))
       [following, beyond] = [[], [...following, ...beyond].slice(0, REACH)];

@@ -11,7 +11,7 @@ const DRAWN = anyOf(
 const THING = anyOf(
   DRAWN,
   'tables?|code|program|passage|data|output|information|scenario|situation|experiment|results',
-  'bảng|đoạn(?: mã| văn| trích)?|chương trình|dữ (?:liệu|kiện)|số liệu|thông tin|tình huống'
+  'bảng|đoạn(?: mã| lệnh| code| văn| trích)?|chương trình|dữ (?:liệu|kiện)|số liệu|thông tin|tình huống'
 );
 // `the table shown above`, `hình vẽ trên`
 const above = (thing) =>
@@ -50,8 +50,7 @@ export const announces = (lines) => THING_BELOW.test(openingOf(lines));
 
 export const namesPicture = (lines) => NAMES_PICTURE.test(plainText(lines));
 
-export const pointsOn = (lines) => POINTS_ON.test(plainText(lines));
+export const pointsOn = (lines) => POINTS_ON.test(plainText(lines).replace(AT_THE_OPTIONS, ''));
 
 /** Nothing in its words calls for more than its options. */
-export const standsAlone = (lines) =>
-  !namesPicture(lines) && !POINTS_ON.test(plainText(lines).replace(AT_THE_OPTIONS, ''));
+export const standsAlone = (lines) => !namesPicture(lines) && !pointsOn(lines);

@@ -1,5 +1,6 @@
 import { countOf, groupBy } from '@quizgauge/common/collections.js';
 import { hasPicture } from '../../../documents/placeholders.js';
+import { stylesOf } from '../../../documents/styledText.js';
 import { expectsChoices } from '../blocks/block.js';
 import { isChoice, isLoose, linesOf } from '../entries.js';
 import { isSolution } from '../keys/answerLines.js';
@@ -8,6 +9,8 @@ import { plainText } from '../plainText.js';
 import { announces, namesPicture, pointsBack, pointsOn } from './pointers.js';
 
 const FEWEST_SHARED = 2;
+// With so many, even a long question is about the titled text above it.
+const MANY_SHARED = 8;
 // A word that more questions than this have says little of which ones belong together.
 const MOST_USERS = 8;
 // Text after more of the questions than this is their explanations.
@@ -18,6 +21,9 @@ const LONGEST_FOLLOW_UP = 250;
 
 const NAMES_TEXT = /\bthe (?:passage|author|writer|text)\b|\bparagraph\b|đoạn (?:trích|văn)/iu;
 
+const TITLE =
+  /^(?!.{0,40}(?:expla|rationale|feedback|note|hint|remark|instruc|direction|giải thích|lưu ý|hướng dẫn))\p{L}[\p{L} ’'-]{2,50}$/iu;
+
 const givesAnswers = (line) =>
   isSolution(line) || /\d\. ?[A-E]\s{1,20}\d{1,3}\. ?[A-E]\b/.test(line.text);
 
@@ -26,7 +32,7 @@ const wordsOf = (lines) =>
   new Set(
     plainText(lines)
       .toLowerCase()
-      .match(/[\p{L}\d]{2,}/gu)
+      .match(/[\p{L}\p{N}]{2,}/gu)
   );
 const isSentence = ({ text }) => /^\s*\S+(?: \p{L}+,?){7}/u.test(text);
 const isTableOrCode = (lines) =>
@@ -39,6 +45,12 @@ const isProse = (text) =>
   !/^(?:\d{1,3}\.|[-•]) /.test(text) &&
   text.length > LONGEST_REMARK &&
   !isDirections(text);
+
+/** A few bold words over a long text begin something new, unless they head an explanation. */
+const isTitled = ([title, ...rest]) =>
+  TITLE.test(title.text) &&
+  stylesOf([title]).every(({ bold }) => bold) &&
+  plainText(rest).length > LONGEST_FOLLOW_UP;
 
 const mayBeScenario = (entry) =>
   isLoose(entry) &&
@@ -70,16 +82,20 @@ const needsPictureIn = (lines, entry) =>
 /** The questions after a text that use it, unless it has more to do with the one before. */
 function usersAfter(entries, at, sharedWords) {
   const [before, { lines }, after] = entries.slice(at - 1, at + 2);
-  const tellsItsOwn = (entry) =>
-    entry !== after && plainText(entry.lines).length > LONGEST_FOLLOW_UP;
+  const titled = isTitled(lines);
+  const fewestFor = (entry) => {
+    const tellsItsOwn = entry !== after && plainText(entry.lines).length > LONGEST_FOLLOW_UP;
+    if (titled) return tellsItsOwn ? MANY_SHARED : 1;
+    return tellsItsOwn ? Infinity : FEWEST_SHARED;
+  };
   const uses = (entry) =>
     isFree(entry) &&
-    ((sharedWords(entry) >= FEWEST_SHARED && !tellsItsOwn(entry)) ||
+    (sharedWords(entry) >= fewestFor(entry) ||
       pointsBack(entry) ||
       needsPictureIn(lines, entry) ||
       NAMES_TEXT.test(plainText(entry.lines)));
   const isMeant = sharedWords(after) > sharedWords(before) || needsPictureIn(lines, after);
-  const isAnnounced = isFree(after) && lines.length > 1 && announces(lines);
+  const isAnnounced = isFree(after) && lines.length > 1 && (announces(lines) || titled);
   if (!isAnnounced && !(isMeant && uses(after))) return [];
   let end = at + 2;
   // One question in the middle may happen to use none of its words.
