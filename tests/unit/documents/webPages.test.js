@@ -155,6 +155,18 @@ describe('what recurs and is no furniture stays', () => {
     expect(texts).toEqual(QUIZ.map(() => 'Run x = 3\nWhat is x?'));
   });
 
+  test('the one picture that stands beside a score', async () => {
+    const picture = { xml: '<w:r><w:drawing/></w:r>' };
+    const lines = QUIZ.flatMap(({ n, stem, options }) => [
+      [`Question ${n}\t2 pts `, ...(n === 2 ? [picture] : [])],
+      stem,
+      ...lettered(options),
+    ]);
+    expect((await read(docxOf(lines))).texts).toEqual(
+      WHOLE.texts.with(1, `[picture]\n${QUIZ[1].stem}`)
+    );
+  });
+
   test('a star after the right option', async () => {
     const { keys } = await pasted(({ n, stem, options, key }) => [
       `${n}. ${stem} *`,

@@ -1,4 +1,5 @@
 import { countOf, groupBy } from '@quizgauge/common/collections.js';
+import { hasPicture, PICTURE } from '../../../documents/placeholders.js';
 import {
   hasText,
   prefixed,
@@ -107,15 +108,21 @@ function scoreAt(line, at, lines) {
   };
 }
 
-/** A question's type or title may stand beside its score, if that is so all through the paper. */
+/** A question's type, title or icon may stand beside its score, if that is so all through the paper. */
 function withoutScores(given, scores) {
   const areTitled = isHabit(
     countOf(scores, ({ untitled }) => untitled),
     scores.length
   );
+  const areIcons = isHabit(
+    countOf(scores, ({ at }) => hasPicture(given[at])),
+    scores.length
+  );
   const lines = [...given];
   for (const { at, unscored, untitled } of scores) {
     lines[at] = (areTitled && untitled) || withoutStar(unscored);
+    if (!areIcons && hasPicture(given[at]) && !hasPicture(lines[at]))
+      lines[at] = prefixed(lines[at], { ...lines[at], ...styled(` ${PICTURE}`) });
     if (given[at - 1]?.text === '*') lines[at - 1] = emptied(given[at - 1]);
   }
   return lines;
