@@ -44,3 +44,14 @@ test('the first option of a row keeps its second line where the last had room', 
   ]);
   expect((await read(paper)).options).toEqual([['the road that leads southwards', 'the path']]);
 });
+
+test('two typed spaces part the options of a PDF that are lettered downwards', async () => {
+  const paper = pdfOf([
+    '1. Which?',
+    ['a. one', '\t', 'c. three'],
+    'b. the second one  d. both a, b and c',
+  ]);
+  expect((await read(paper)).options).toEqual([
+    ['one', 'the second one', 'three', 'both a, b and c'],
+  ]);
+});

@@ -220,3 +220,15 @@ test('a question that fills its cell does not swallow the next one', async () =>
   );
   expect(texts).toEqual(['Does this code print?', 'Does that code stop?']);
 });
+
+test('wider spacing ends a paragraph whose last line is full', async () => {
+  const paper = pdfOf([
+    '1. A cart rolls down a long ramp and then along the level floor of a hall.',
+    (pdf, y) =>
+      pdf.text('Which of the two forces that act on it brings the cart to rest in the', 50, y + 4),
+    'end?',
+    'A. friction',
+    'B. weight',
+  ]);
+  expect((await read(paper)).texts[0]).toMatch(/hall\.\nWhich .* the end\?$/);
+});

@@ -116,3 +116,28 @@ test('an underlined phrase is one part of a find-the-mistake question', async ()
   const paper = pdfOf([sentence, [...'\tA\tB\tC\tD']]);
   expect((await read(paper)).options).toEqual([['My uncle', 'have been', 'since May', 'us']]);
 });
+
+test("a label that took the colour of its line's end is no second key", async () => {
+  const red = (text) => ({ text, colour: 'C00000' });
+  const paper = pdfOf([
+    '1. Which?',
+    [red('A. '), 'one', '\t', 'C. ', red('three')],
+    ['B. two', '\t', 'D. four'],
+  ]);
+  expect((await read(paper)).keys).toBe('C');
+});
+
+test('letters in boxes are the keys of the questions beside them, though drawn last', async () => {
+  const questions = [1, 2, 3, 4].flatMap((number) => [
+    `${number}. Which is ${number}?`,
+    'A. one',
+    'B. two',
+    'C. three',
+  ]);
+  const boxes = (pdf) =>
+    [...'BCAB'].forEach((key, at) =>
+      pdf.rect(500, 136 + 64 * at, 40, 30).text(key, 508, 150 + 64 * at)
+    );
+  const { keys, texts, options } = await read(pdfOf([...questions, boxes]));
+  expect([keys, texts[0], options[3]]).toEqual(['B C A B', 'Which is 1?', ['one', 'two', 'three']]);
+});

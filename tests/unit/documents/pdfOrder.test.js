@@ -177,3 +177,33 @@ test('linked boxes in a frame are a figure, not a table', async () => {
   ]);
   expect(stem).toBe('Is this right? [picture]');
 });
+
+test('a listing that runs on to the next page is read before the options at its side', async () => {
+  const options = (pdf, y) => pdf.text('A. 2', 250, y - 32).text('B. 3', 250, y - 16);
+  const paper = pdfOf([
+    '1. What does the variable hold after this code has run?',
+    'int n = 1;',
+    'n += 1;',
+    options,
+    PAGE_BREAK,
+    'n++;',
+    '2. Which of these two types can hold the larger number?',
+    'A. int',
+    'B. long',
+  ]);
+  const quiz = await read(paper);
+  expect(quiz.texts[0]).toMatch(/n \+= 1;\nn\+\+;$/);
+  expect(quiz.options[0]).toEqual(['2', '3']);
+});
+
+test('a page number in the side margin draws no line out of its place', async () => {
+  const number = (pdf, y) => pdf.setFontSize(14).text('7', 185, y + 48);
+  const paper = pdfOf([
+    number,
+    '1. Which?',
+    'A. the first',
+    'B. the second of the two',
+    'C. neither',
+  ]);
+  expect((await read(paper)).options).toEqual([['the first', 'the second of the two', 'neither']]);
+});

@@ -29,7 +29,7 @@
  * @property {boolean} [wrapped] It goes on from a line that ran out of room.
  * @property {boolean} [crowdedOut] In a PDF, the measures alone show that it is wrapped.
  * @property {boolean} [divided] It opens with the rest of a word that a hyphen divides.
- * @property {boolean} [boxed] In Word, it stands in a text box.
+ * @property {boolean} [boxed] It stands in a text box. A PDF shows this only of a lone letter.
  * @property {boolean} [relabelled] Its options had numbers, and were given letters.
  * @property {boolean} [margin] It is a running header or footer.
  *

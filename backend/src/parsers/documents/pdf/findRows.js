@@ -1,5 +1,5 @@
 import { withoutLayers } from './layers.js';
-import { isBareLabel, lettersOf, opensQuestion } from './openings.js';
+import { isBareLabel, lettersOf, opensOption, opensQuestion } from './openings.js';
 import { baselineOf, isAlphanumeric, isSmaller, LARGE_SIGN, spansOf, TICK } from './rows.js';
 import { isInk } from './sheet.js';
 
@@ -29,6 +29,10 @@ const opensAbove = (row, { y, left, size }) =>
 const startsWord = (glyphs, at) =>
   glyphs[at + 3]?.y === glyphs[at].y &&
   Math.abs(glyphs[at + 3].left - glyphs[at].left) < 2.5 * glyphs[at].size;
+
+const isSpacedLabel = (glyphs, at) =>
+  [1, 2].every((back) => glyphs[at - back]?.text === ' ') &&
+  opensOption({ glyphs: glyphs.slice(at, at + 4) });
 
 function staysOn(row, glyphs, at) {
   const glyph = glyphs[at];
@@ -89,6 +93,14 @@ const adjoins = ({ y, size, left, right }, part) =>
   part.left < right + 0.6 * size &&
   part.right > left - 2 * size;
 
+/** A page number in the side margin may be drawn first, and be level with the end of a line. */
+const isInMargin = (mark, line) =>
+  mark.glyphs.length < 4 &&
+  line.glyphs.length > LONGEST_PART &&
+  mark.left > line.right &&
+  isSmaller(line, mark.size) &&
+  /^\d+$/.test(lettersOf(mark.glyphs));
+
 /** A label whose option is a formula or a text box. */
 const awaits = (label, part) =>
   Math.abs(label.y - part.y) < 0.6 * label.size &&
@@ -109,7 +121,7 @@ function joinStrays(rows) {
   for (const [at, row] of rows.entries()) {
     late ||= row.y < rows[at - 1]?.y - TALLEST_FORMULA;
     const home =
-      joined.findLast((other) => adjoins(other, row)) ??
+      joined.findLast((other) => adjoins(other, row) && !isInMargin(other, row)) ??
       joined.findLast((other) => late && awaits(other, row)) ??
       joined.findLast((other) => isTickOf(other, row)) ??
       joined.findLast((other) => late && other !== rows[at - 1] && leavesGapFor(other, row));
@@ -145,6 +157,7 @@ export function findRows(glyphs) {
     }
     // An equation may be drawn from its far end.
     glyph.afterSpace = space !== null && glyph.left - space.right < glyph.size / 2;
+    glyph.spacedLabel = glyph.afterSpace && isSpacedLabel(glyphs, at);
     extend(rows.at(-1), glyph);
     space = null;
   }

@@ -1,5 +1,6 @@
 import { PICTURE } from '../placeholders.js';
 import { append, PLAIN, slice } from '../styledText.js';
+import { withCellsUndivided } from './dividedCells.js';
 import { markMargins } from './margins.js';
 import { markWrapped } from './wrapping.js';
 
@@ -69,7 +70,7 @@ function bodyOf(lines) {
  */
 export function joinPages(pages) {
   markMargins(pages);
-  const lines = pages.flatMap((page) => withHeadingFirst(page.lines));
+  const lines = withCellsUndivided(pages.map((page) => withHeadingFirst(page.lines))).flat();
   const body = bodyOf(lines);
   markWrapped(body);
   moveTicksToEnd(body);

@@ -1,4 +1,5 @@
 import { PLAIN } from '../styledText.js';
+import { withBoxedLetters } from './boxedLetters.js';
 import { finderOf } from './boxes.js';
 import { withColumnsApart } from './columns.js';
 import { takeDrawnMarks } from './drawnMarks.js';
@@ -8,6 +9,7 @@ import { findRows } from './findRows.js';
 import { takeFormulas } from './formulas/takeFormulas.js';
 import { withInsetsInPlace } from './insets.js';
 import { fitOf, isCode } from './lineFit.js';
+import { withListLabel } from './listLabels.js';
 import { findNumberBoxes, isIconOf, withNumbersInPlace } from './numberBoxes.js';
 import { takeOutlinedFormulas } from './outlines.js';
 import { placePictures } from './pictures.js';
@@ -65,7 +67,7 @@ export function pageLines(marks, neighbours) {
   sheet.remove(takeLabels(figures, tables, spans));
 
   const flow = withInsetsInPlace(withColumnsApart(findRows(sheet.glyphs)));
-  const printed = withNumbersInPlace(flow, numbers);
+  const printed = withBoxedLetters(withNumbersInPlace(flow, numbers), tables);
   placePictures(printed, figures, sketches);
   const rows = withCellsWhole(printed, tables);
   const drawn = new Set(figures.flatMap(({ parts }) => parts));
@@ -78,10 +80,11 @@ export function pageLines(marks, neighbours) {
   const lines = rows.map((row, index) => {
     const line = row.cells ? cellsText(row.cells, textOf) : textOf(row);
     return {
-      ...line,
+      ...withListLabel(line),
       y: row.y,
       indent: row.left / 6,
       afterGap: row.y - rows[index - 1]?.y > 2 * row.size,
+      boxed: row.boxed,
       illustrated: row.illustrated,
       fit: fitOf(row, line, rows, obstaclesNear(bandRound(row), 0)),
     };

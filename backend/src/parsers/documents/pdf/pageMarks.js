@@ -27,6 +27,7 @@ import { Pen } from './pen.js';
  * @property {boolean} recognised It is invisible, as is the text that a program found in a scan.
  * @property {number} slot Set by the `Sheet`.
  * @property {boolean} afterSpace Set when it joins a row.
+ * @property {boolean} spacedLabel It opens an option after two or more typed spaces.
  * @property {boolean | 'filled'} [ringed] A circle or a box is drawn round it.
  * @property {boolean} [bubble] It stands for a drawn bubble or box to tick.
  * @property {boolean} [math] It stands for a whole formula.

@@ -206,6 +206,7 @@ export class Pen {
         fixedWidth: font.face.fixedWidth,
         slot: 0,
         afterSpace: false,
+        spacedLabel: false,
         recognised: state.mode === INVISIBLE || state.opacity === 0,
       });
     }

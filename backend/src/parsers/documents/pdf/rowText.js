@@ -66,6 +66,8 @@ function spaceBetween(last, glyph, size) {
   )
     return ' ';
   if (gap > 0.9 * size) return '\t';
+  // After a number, the letter may be a unit.
+  if (glyph.spacedLabel && gap > WIDEST_LETTER_SPACING * size && !/\d/.test(last.text)) return '  ';
   if (glyph.recognised && glyph.afterSpace) return ' ';
   // Else 1/2 x would read as 1/2x, √2 x as √2x, and 2 1/2 as 21/2.
   if (last.openRoot && /^[\p{L}\d]/u.test(glyph.text) && !glyph.script) return ' ';

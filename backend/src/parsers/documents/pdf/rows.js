@@ -7,6 +7,7 @@ import { extentOf } from './sheet.js';
  * @property {number} size
  * @property {number} left
  * @property {number} right
+ * @property {boolean} [boxed] It is a letter alone in a small box.
  * @property {Row[][]} [cells] Of a table's row in which some text wraps: the lines of each cell.
  * @property {'above' | 'beside' | 'below'} [illustrated] Where a picture that belongs to it stands.
  */

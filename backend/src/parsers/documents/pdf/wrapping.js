@@ -40,6 +40,27 @@ function opensParagraph(line, before, earlier) {
   return endsSentence && drop > 0 && (shift > 1.5 || (pitch > 0 && drop > 1.25 * pitch));
 }
 
+const dropTo = (line, before) => (line.page === before.page ? line.y - before.y : NaN);
+const isPlain = ({ text }) => /^[\p{Script=Latin}\t -~‘-”]*$/u.test(text) && !/[/^_]/.test(text);
+
+/** Word leaves more room between paragraphs than inside them, unless a formula or a picture needs it. */
+function unwrapSpaced(lines) {
+  const drops = lines.map((line, at) =>
+    line.wrapped &&
+    [line, lines[at - 1]].every((one) => isPlain(one) && one.fit.size === line.fit.size)
+      ? dropTo(line, lines[at - 1])
+      : NaN
+  );
+  for (const [at, line] of lines.entries()) {
+    const isTighter = (drop) => drop > line.fit.size && drops[at] > 1.3 * drop;
+    if (![drops[at - 1], drops[at + 1]].some(isTighter)) continue;
+    const { opens, option } = lines[at - 1].fit;
+    // Options without labels may finish their stem's sentence.
+    if ((opens && !option) || !cuesOf(line, lines[at - 1]).inSentence)
+      Object.assign(line, { wrapped: false, crowdedOut: false });
+  }
+}
+
 /** What the words on either side of a break say of the sentence going on. */
 function cuesOf({ text, fit }, before) {
   const endsOpen = !fit.opens && /(?:\p{Ll}-?|,)$/u.test(before.text.slice(-2));
@@ -116,5 +137,6 @@ export function markWrapped(lines) {
       roomAfter(before, pageMargin) < line.fit.firstWord + line.fit.size;
     line.afterGap &&= !line.wrapped;
   }
+  unwrapSpaced(lines);
   markDividedWords(lines);
 }
