@@ -107,6 +107,9 @@ export const replacedIn = (line, pattern, textFor) =>
     .map((found) => [found.index, found.index + found[0].length, textFor(found)])
     .reduceRight((changed, change) => spliced(changed, ...change), line);
 
+export const without = (line, pattern) => replacedIn(line, pattern, () => '');
+export const emptied = (line) => slice(line, 0, 0);
+
 const HUES = ['red', 'yellow', 'green', 'cyan', 'blue', 'magenta'];
 
 /**

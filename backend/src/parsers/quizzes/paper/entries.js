@@ -6,6 +6,8 @@ import { plainText } from './plainText.js';
  * @typedef {object} LineNotes What the recogniser adds to a document's line.
  * @property {number} index Its place among all the lines, once they are rewritten.
  * @property {boolean} [trimmed] The columns of figures on its right were cut off.
+ * @property {boolean} [isReviewed] It opens a question in the review of a student's attempt.
+ * @property {boolean} [isPrompted] It follows a prompt such as `Select one:`.
  * @property {boolean} [isKeyList] It stands for a key table that was taken out.
  * @property {boolean} [isWhole] It is an answer that was moved, so no solution goes on from it.
  *

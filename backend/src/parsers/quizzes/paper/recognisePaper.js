@@ -79,7 +79,8 @@ function entriesOf(lines) {
 /**
  * Finds the questions, options, keys, tags and versions in a PDF's, a Word file's or a text's lines.
  *
- * 1. `rewrites/` turns a paper's own habits into the usual form, and `keys/` takes its tables out.
+ * 1. `rewrites/` and `webPages/` turn a paper's own habits into the usual form, and `keys/` and
+ *    `outcomes/` take its tables out.
  * 2. `blocks/` cuts the lines at numbers and headings, and reads each block's `options/` as entries.
  * 3. `questionTypes/` settles which of the entries are choice questions.
  * 4. `sharedText/` gives passages, figures and cases to their questions.

@@ -9,7 +9,7 @@ import { endOfOptions } from '../options/lastOption.js';
 import { linesBetween, optionsOf } from '../options/optionsOf.js';
 import { paragraphAt } from '../paragraphs.js';
 import { isCaption } from '../sharedText/captions.js';
-import { withoutPlatformFrame } from './platformFrame.js';
+import { withoutPlatformFrame } from '../webPages/platformFrame.js';
 import { inReadingOrder } from './readingOrder.js';
 
 // In lines. What runs on for longer is reported, since it may be questions of another shape.

@@ -1,4 +1,11 @@
-import { hasText, prefixed, replacedIn, slice, styled } from '../../../documents/styledText.js';
+import {
+  hasText,
+  prefixed,
+  replacedIn,
+  slice,
+  styled,
+  without,
+} from '../../../documents/styledText.js';
 import { answerOn, isBareLead, isSolution } from '../keys/answerLines.js';
 import { isBracketed, isFirm, openerOf } from '../landmarks/openers.js';
 import { EMPTY_BOXES } from '../options/findLabels.js';
@@ -27,7 +34,7 @@ const ANSWER_BUBBLES = new RegExp(String.raw`(?:[${EMPTY_BOXES}] ?[A-J]\s{0,9}){
 /** An answer may be typed at the end of an option or the stem: `D. Oslo   Ans: B`. */
 function splitAtAnswer(typed) {
   const line = replacedIn(
-    replacedIn(typed, ANSWER_LABEL, () => ''),
+    without(typed, ANSWER_LABEL),
     FILLED_BOX,
     ([, answer]) => `Answer: ${answer}`
   );

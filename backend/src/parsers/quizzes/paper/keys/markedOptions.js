@@ -1,5 +1,5 @@
 import { OPTION_LETTERS } from '@quizgauge/common/marks.js';
-import { replacedIn, stylesOf } from '../../../documents/styledText.js';
+import { stylesOf, without } from '../../../documents/styledText.js';
 import { EMPTY_BOXES, FILLED_BOXES } from '../options/findLabels.js';
 import { anyOf } from '../patterns.js';
 import { plainText } from '../plainText.js';
@@ -34,7 +34,7 @@ export const withoutMark = (text, source) =>
   source in TYPED_MARKS ? text.replace(TYPED_MARKS[source], '').trim() : text;
 
 function visibleStyles(whole) {
-  const lines = whole.map((line) => replacedIn(line, LONG_REMARK, () => ''));
+  const lines = whole.map((line) => without(line, LONG_REMARK));
   const letters = stylesOf(lines);
   const shown = letters.length > 0 ? letters : stylesOf(lines, /[^\s.\uFFFC\uFDD0]/);
   return shown.filter(({ equation }) => !equation);

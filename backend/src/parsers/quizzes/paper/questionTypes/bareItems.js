@@ -33,7 +33,8 @@ function unlabelledReader(items) {
 /** A list under an essay question is no set of options, unless the whole paper is written so. */
 function usualReaders(entries) {
   const open = entries.filter(lacksOptions);
-  const half = countOf(entries, hasNumber) / 2;
+  const statements = countOf(open, (entry) => isChoice(asTrueFalse(entry, null)));
+  const half = (countOf(entries, hasNumber) - statements) / 2;
   const countRead = (read) => countOf(open, (entry) => read(entry) !== entry);
   const labelled = [withBullets, withNumbers].filter((read) => countRead(read) > half);
   if (labelled.length > 0) return labelled;

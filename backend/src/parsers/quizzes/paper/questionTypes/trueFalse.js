@@ -1,6 +1,6 @@
 import { countOf } from '@quizgauge/common/collections.js';
 import { languageOf } from '../../../documents/placeholders.js';
-import { hasText, replacedIn, slice, styled } from '../../../documents/styledText.js';
+import { hasText, slice, styled, without } from '../../../documents/styledText.js';
 import { unlabelledOption } from '../entries.js';
 import { splitAtSolution } from '../keys/answerLines.js';
 import { statedVerdict, VERDICT_WORDS, verdictOf } from '../keys/verdicts.js';
@@ -102,7 +102,7 @@ const onlyStates = (text) => !setsTask(text) && !GAP_TO_FILL.test(text);
  */
 export function asTrueFalse(entry, headed) {
   const [asked, solution] = splitAtSolution(entry.lines);
-  const typed = asked.map((line) => replacedIn(line, TWO_BOXES, () => '')).filter(hasText);
+  const typed = asked.map((line) => without(line, TWO_BOXES)).filter(hasText);
   const statement = plainText(typed);
   if (countOf(typed, ({ text }) => PART_TO_JUDGE.test(text)) > 1) return entry;
   if (entry.block.answers || !statement || statement.length > LONGEST_STATEMENT) return entry;

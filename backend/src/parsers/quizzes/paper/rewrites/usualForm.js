@@ -1,3 +1,4 @@
+import { withoutWebFurniture } from '../webPages/webFurniture.js';
 import { withNumbersBeforeBlanks } from './answerBlanks.js';
 import { withLetteredBubbles } from './bubbles.js';
 import { withoutChapterNumbers } from './chapterNumbers.js';
@@ -12,7 +13,6 @@ import { withOutcomeTags } from './outcomeColumns.js';
 import { withUsualNumbers } from './ownNumbers.js';
 import { withPlainLabels } from './plainLabels.js';
 import { withQuestionRows } from './questionRows.js';
-import { withoutWebFurniture } from './webPages.js';
 
 // Options come before numbers, which are known by the options between them.
 const REWRITES = [

@@ -1,4 +1,4 @@
-import { hasText, replacedIn } from '../../../documents/styledText.js';
+import { hasText, without } from '../../../documents/styledText.js';
 import { isDirections } from '../landmarks/directions.js';
 import { anyOf } from '../patterns.js';
 import { plainText } from '../plainText.js';
@@ -37,7 +37,7 @@ function withoutFrames(lines) {
   const isFramed = (line) => line && FRAMED.test(line.text);
   return lines
     .map((line, at) =>
-      isFramed(lines[at - 1]) || isFramed(lines[at + 1]) ? replacedIn(line, FRAME, () => '') : line
+      isFramed(lines[at - 1]) || isFramed(lines[at + 1]) ? without(line, FRAME) : line
     )
     .filter(hasText);
 }

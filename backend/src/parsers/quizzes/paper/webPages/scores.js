@@ -1,15 +1,14 @@
-import { countOf, groupBy } from '@quizgauge/common/collections.js';
+import { countOf } from '@quizgauge/common/collections.js';
 import { hasPicture, PICTURE } from '../../../documents/placeholders.js';
 import {
+  emptied,
   hasText,
   prefixed,
-  replacedIn,
   slice,
   spliced,
   styled,
 } from '../../../documents/styledText.js';
 import { NAMED_OUTCOME } from '../../tags.js';
-import { withoutAttempt } from '../blocks/platformFrame.js';
 import { hasFirmNumber, optionStarts, survey, withoutOpener } from '../blocks/rows.js';
 import { isHabit } from '../habits.js';
 import { isSolution, openingAnswer } from '../keys/answerLines.js';
@@ -18,8 +17,7 @@ import { openerOf } from '../landmarks/openers.js';
 import { opensWithLabel } from '../options/labels.js';
 import { paragraphsOf } from '../paragraphs.js';
 import { anyOf } from '../patterns.js';
-
-// What a learning platform prints with each question, and only its recurring gives away.
+import { isStarred, withoutStar } from './requiredStars.js';
 
 const AMOUNT = String.raw`\d{1,3}(?:[.,]\d{1,4})?`;
 const EARNED = `(?:${AMOUNT} ?(?:/|out of) ?)?`;
@@ -41,46 +39,6 @@ const TITLE = /^[\s\uFFFC]{0,20}(?:[^\s?:.=\uFFFC]{1,30}(?:\s{1,9}|$)){0,4}$/u;
 const TELLS_OF_QUESTION = new RegExp(String.raw`${NAMED_OUTCOME}|\btrue\b|___`, 'iu');
 const BARE_OUTCOME = new RegExp(String.raw`^\s{0,9}${NAMED_OUTCOME}`, 'u');
 const SENTENCE = /\S \S{1,30} \S|[:?]/;
-// A form stars the questions that must be answered.
-const REQUIRED = /(?:^| |(?<=[?:.]))\*(?=\s{0,9}$)/g;
-// `Flag question: Question 3`, `Hide question 3 feedback`
-const NAMES_QUESTION = /^(?=.{0,40}$)\D*(?:question|câu hỏi) \d{1,3}[^\d.?]*$/iu;
-
-const withoutStar = (line) => replacedIn(line, REQUIRED, () => '');
-const isStarred = ({ text }) => text.search(REQUIRED) >= 0;
-const emptied = (line) => slice(line, 0, 0);
-
-/** The same few words round each question's number, besides the line that opens it. */
-function withoutEchoes(lines) {
-  const echoes = lines.filter(
-    (line) =>
-      NAMES_QUESTION.test(line.text) &&
-      !openerOf(line) &&
-      !isSolution(line) &&
-      !isInstruction(line.text)
-  );
-  if (echoes.length === 0) return lines;
-  const total = countOf(lines, (line) => openerOf(line)?.sure);
-  const alike = [...groupBy(echoes, ({ text }) => text.replace(/\d+/, '')).values()];
-  const usual = new Set(
-    alike.filter(({ length }) => isHabit(length, total) && isHabit(total, length)).flat()
-  );
-  return lines.map((line) => (usual.has(line) ? emptied(line) : line));
-}
-
-/** A star after an option is a key, so only one in a number's own paragraph is taken out. */
-function withoutStars(lines) {
-  if (!lines.some(isStarred)) return lines;
-  const stems = paragraphsOf(
-    survey(lines),
-    (row) => hasFirmNumber(row) || row.opensOptions || !(row.line.wrapped || row.line.text === '*')
-  ).filter(([first]) => hasFirmNumber(first) && !first.opensOptions);
-  const starred = new Set(
-    stems.flatMap((rows) => rows.map(({ line }) => line).findLast(isStarred) ?? [])
-  );
-  if (!isHabit(starred.size, stems.length)) return lines;
-  return lines.map((line) => (starred.has(line) ? withoutStar(line) : line));
-}
 
 const isTitle = (words, next) =>
   TITLE.test(words) &&
@@ -215,7 +173,8 @@ function withScoresAsNumbers(given, scores, rows) {
   return lines;
 }
 
-function withScoresRead(lines) {
+/** A score that comes with every question gives its points, and shows where it starts. */
+export function withScoresRead(lines) {
   const scores = lines.flatMap(scoreAt);
   if (scores.length < 2) return lines;
   const rows = survey(withoutScores(lines, scores));
@@ -226,10 +185,3 @@ function withScoresRead(lines) {
     rows.slice(0, scores[0].at + 1).some(hasFirmNumber);
   return (isNumbered ? withScoresAsTags : withScoresAsNumbers)(lines, scores, rows);
 }
-
-/** Takes out what a quiz brings along when it is printed or pasted from a web page. */
-export const withoutWebFurniture = (given) =>
-  [withoutAttempt, withScoresRead, withoutEchoes, withoutStars].reduce(
-    (lines, step) => step(lines).filter((line, at) => line === lines[at] || hasText(line)),
-    given
-  );
