@@ -164,6 +164,39 @@ test('a question that was read into the option before it is moved to its place',
   ]);
 });
 
+test('a key of two sets of letters is spelled out, and outlasts a correction', async () => {
+  const desk = await paperDesk(app);
+  const text =
+    '1. Which are fruit?\nA. Leek\nB. Fig\nC. Plum\nD. Tomato\nE. Kale\nAnswer: BC / BCD';
+  const page = await previewOf(desk, text);
+  await textOf(page.getByRole('main')).toContain('Accepts B+C or B+C+D.');
+  await press(page, 'Correct Question 1');
+  expect(await page.getByLabel('All of them are needed').isChecked()).toBe(false);
+  await press(page, 'Remove the last');
+  await applyCorrection(page);
+  expect(keyOf(await confirmedVersion(desk, page))).toBe('BC/BCD');
+
+  await page.getByLabel('Add question 2').click();
+  await page.keyboard.type('a+b/a+b+d');
+  await textOf(page.getByRole('main')).toContain('Question 1: BC/BCD · Question 2: AB/ABD');
+});
+
+test('a question without a pair counts as one to check, until it is paired', async () => {
+  const desk = await paperDesk(app);
+  const { exam } = simulatedExam({ students: 2, questions: 6, codes: ['A', 'B'] });
+  const text = paperText(exam, ['2201', '2202']);
+  const page = await previewOf(desk, text.replace('What does store 701 hold', 'How full is it'));
+  await textOf(page.getByRole('main')).toMatch(/To check\s+1/);
+  await page.getByLabel('The same question in Version 2201').selectOption('1');
+  await textOf(page.getByRole('main')).toMatch(/To check\s+0/);
+});
+
+test('a key that was brought as a paper is imported as a key with one click', async () => {
+  const page = await previewOf(await paperDesk(app), 'Answer key\n1. A 2. C 3. B 4. D 5. A');
+  await press(page, 'Import it as an answer key');
+  await textOf(page.getByRole('main')).toMatch(/Answers read\s+5/);
+});
+
 test('versions without wording are linked by a typed order', async () => {
   const desk = await paperDesk(app);
   const sheets = [

@@ -14,6 +14,7 @@ const LIKELY_KIND = {
   'tables:isResults': 'results',
   'tables:isKey': 'key',
   'tables:isDocument': 'quiz',
+  'documents:refusal.onlyKey': 'key',
 };
 
 /** Why a file was not read, with the ways to try it again. */

@@ -17,7 +17,8 @@ export default function KeyCells({ version, disputed, change }) {
   const grid = useRef(null);
   const lastTyped = useRef(null);
   const [current, setCurrent] = useState(0);
-  const [joiner, setJoiner] = useState('');
+  // An answer that ends in a joiner, as typed: on the way to BC/BCD, the key holds BC/BC as BC.
+  const [begun, setBegun] = useState('');
   const [error, setError] = useState(null);
   const { items } = version;
   const room = version.sheets > 0 ? items.length : IMPORT_LIMITS.questions;
@@ -46,27 +47,29 @@ export default function KeyCells({ version, disputed, change }) {
   function enter(text, index) {
     if (JOINERS.includes(text)) {
       // The letter before it has already moved on, so this goes back to its cell.
-      focus(lastTyped.current ?? index);
-      return setJoiner(text);
+      const before = lastTyped.current ?? { index, text: writeAccept(items[index]?.accept) };
+      focus(before.index);
+      return setBegun(before.text + text);
     }
-    const joined =
-      joiner && readAccept(writeAccept(items[index]?.accept) + joiner.replace('+', '') + text);
+    const whole = begun.replace('+', '') + text.toUpperCase();
+    const joined = begun && readAccept(whole);
     const answers = joined ? new Map([[index, joined]]) : readTypedKey(text, index);
     const fault = faultOf(answers);
     setError(fault);
     if (fault) return;
     const last = Math.max(...answers.keys());
     flushSync(() => {
-      setJoiner('');
+      setBegun('');
       change(keyItems, version, answers);
     });
     focus(last + 1);
-    lastTyped.current = last;
+    lastTyped.current = { index: last, text: joined ? whole : writeAccept(answers.get(last)) };
   }
 
   function clear(index) {
     const item = items[index];
     if (!item || !takesLetters(item)) return;
+    lastTyped.current = null;
     const isJustAdded = item.id < 0 && item === items.at(-1) && !item.text;
     if (isJustAdded) flushSync(() => change(removeItems, [item]));
     else change(editItem, item.id, { accept: [] });
@@ -74,7 +77,7 @@ export default function KeyCells({ version, disputed, change }) {
 
   function onChange({ nativeEvent: { data, inputType }, target }, index) {
     const typed = data ?? target.value;
-    if (inputType?.startsWith('delete')) return joiner ? setJoiner('') : clear(index);
+    if (inputType?.startsWith('delete')) return begun ? setBegun('') : clear(index);
     if (/[^\s,;]/.test(typed)) enter(typed, index);
   }
 
@@ -131,9 +134,7 @@ export default function KeyCells({ version, disputed, change }) {
               <span aria-hidden>{index + 1}</span>
               <input
                 aria-label={t(item ? 'question.number' : 'key.next', { number: index + 1 })}
-                value={
-                  isLocked ? '·' : writeAccept(item?.accept) + (index === current ? joiner : '')
-                }
+                value={isLocked ? '·' : (index === current && begun) || writeAccept(item?.accept)}
                 placeholder={item ? undefined : '+'}
                 readOnly={isLocked}
                 tabIndex={index === Math.min(current, cells.length - 1) ? 0 : -1}
@@ -141,7 +142,7 @@ export default function KeyCells({ version, disputed, change }) {
                 autoComplete="off"
                 spellCheck={false}
                 onFocus={(event) => onFocus(event, index)}
-                onBlur={() => setJoiner('')}
+                onBlur={() => setBegun('')}
                 onChange={(event) => onChange(event, index)}
                 onKeyDown={(event) => onKeyDown(event, index)}
                 onPaste={(event) => onPaste(event, index)}

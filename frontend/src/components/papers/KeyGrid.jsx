@@ -1,4 +1,5 @@
 import { countOf } from '@quizgauge/common/collections.js';
+import { writeAccept } from '@quizgauge/common/keyText.js';
 import { IMPORT_LIMITS } from '@quizgauge/common/limits.js';
 import { writeRanges } from '@quizgauge/common/ranges.js';
 import { Button } from 'react-bootstrap';
@@ -18,6 +19,21 @@ import { carryKey, disputedQuestionIds, removeVersion, takesLetters } from './pa
 import { lacksKey } from './questionStates.js';
 import { useVersionPage } from './useVersionPage.js';
 import { useVersionName } from './useVersionName.js';
+
+const CELL_CHARACTERS = 4;
+
+/** The answers that their cells are too narrow to show whole. */
+function LongAnswers({ items }) {
+  const { t } = useTranslation('editor');
+  const answers = items
+    .filter(({ accept }) => writeAccept(accept).length > CELL_CHARACTERS)
+    .map(
+      ({ position, accept }) =>
+        `${t('question.number', { number: position })}: ${writeAccept(accept)}`
+    );
+  if (answers.length === 0) return null;
+  return <p className="small text-body-secondary mt-2 mb-0">{joined(...answers)}</p>;
+}
 
 function VersionKey({ version, disputed, draft, open }) {
   const { t } = useTranslation('editor');
@@ -67,6 +83,7 @@ function VersionKey({ version, disputed, draft, open }) {
         <RowMenu name={name} items={menu} />
       </div>
       <KeyCells version={version} disputed={disputed} change={draft.change} />
+      <LongAnswers items={items.filter(takesLetters)} />
       {notes.map(([note, numbers]) => (
         <p key={note} className="small text-body-secondary mt-2 mb-0">
           {t(`key.${note}`, { numbers })}

@@ -1,6 +1,7 @@
 import { OPTION_LETTERS } from '@quizgauge/common/marks.js';
 import { useTranslation } from 'react-i18next';
 import { BsCheckCircleFill } from 'react-icons/bs';
+import AcceptedAnswers from './AcceptedAnswers.jsx';
 import './papers.css';
 
 const PLACEHOLDER = /(\[(?:picture|equation|hình|công thức|\?)\])/;
@@ -27,6 +28,7 @@ export default function Wording({ question: { text, options, accept, unordered }
           ))}
         </ul>
       )}
+      {options?.length > 0 && !unordered && <AcceptedAnswers accept={accept} />}
     </>
   );
 }

@@ -1,14 +1,21 @@
+import { readAccept, sameAccept, writeAccept } from '@quizgauge/common/keyText.js';
 import { TEXT_LIMITS } from '@quizgauge/common/limits.js';
 import { lettersUpTo, OPTION_LETTERS } from '@quizgauge/common/marks.js';
 import { useId } from 'react';
 import { Button, Form } from 'react-bootstrap';
 import { useTranslation } from 'react-i18next';
 import { BsDashLg, BsPlusLg } from 'react-icons/bs';
+import AcceptedAnswers from './AcceptedAnswers.jsx';
 
 const USUAL_OPTIONS = 4;
 const FEWEST_OPTIONS = 2;
 
 const toAccept = (letters, needsAll) => (needsAll && letters[0] ? [letters.join('')] : letters);
+
+// Each accepted answer changes by itself, so that a key such as BC/BCD keeps its alternates.
+const withLetter = (accept, letter) =>
+  accept.map((letters) => [...letters, letter].sort().join(''));
+const withoutLetter = (accept, letter) => readAccept(writeAccept(accept).replaceAll(letter, ''));
 
 /**
  * The fields for a question's text, options and right answers.
@@ -26,15 +33,14 @@ export default function WordingFields({ question, onChange, onCursor }) {
   const blanks = Math.max(USUAL_OPTIONS, lettersUpTo(accept).length);
   const options = question.options.length > 0 ? question.options : Array(blanks).fill('');
 
-  const without = (letter) => right.filter((other) => other !== letter);
   function toggle(letter) {
-    const letters = right.includes(letter) ? without(letter) : [...right, letter].sort();
-    onChange({ accept: toAccept(letters, needsAll) });
+    if (right.includes(letter)) return onChange({ accept: withoutLetter(accept, letter) });
+    onChange({ accept: needsAll ? withLetter(accept, letter) : [...accept, letter].sort() });
   }
   const removeLast = () =>
     onChange({
       options: options.slice(0, -1),
-      accept: toAccept(without(OPTION_LETTERS[options.length - 1]), needsAll),
+      accept: withoutLetter(accept, OPTION_LETTERS[options.length - 1]),
     });
 
   return (
@@ -91,10 +97,11 @@ export default function WordingFields({ question, onChange, onCursor }) {
                   id={`${id}-${all}`}
                   name={`${id}-rule`}
                   label={t(all ? 'question.needsAll' : 'question.anyOne')}
-                  checked={needsAll === all}
+                  checked={sameAccept(accept, toAccept(right, all))}
                   onChange={() => onChange({ accept: toAccept(right, all) })}
                 />
               ))}
+              <AcceptedAnswers accept={accept} />
             </div>
           )}
           {unordered ? (

@@ -49,6 +49,8 @@
   font-size: 1rem;
   font-weight: 600;
   text-align: center;
+  text-overflow: ellipsis;
+  overflow-wrap: anywhere;
   align-content: center;
 }
 

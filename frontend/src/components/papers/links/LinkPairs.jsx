@@ -11,6 +11,7 @@ import Pager from '../../ui/Pager.jsx';
 import Tag from '../../ui/Tag.jsx';
 import { useVersionName } from '../useVersionName.js';
 import Wording from '../Wording.jsx';
+import { isUnsettled } from './isUnsettled.js';
 
 const PAGE_SIZE = 10;
 const stemOf = (text) => text?.split('\n\n').at(-1).slice(0, 60);
@@ -40,7 +41,7 @@ function Pair({ version, pair, master, chosen, onCorrect }) {
               {joined(nameOf(version), t('question.number', { number: pair.position }))}
             </h3>
             {pair.corrected && <Tag>{t('links.corrected')}</Tag>}
-            {pair.doubtful && !pair.corrected && (
+            {isUnsettled(pair) && (
               <Tag tone="warning">{t(pair.master ? 'links.doubtful' : 'links.unpaired')}</Tag>
             )}
             {pair.keysAgree === false && <Tag tone="danger">{t('links.keysDisagree')}</Tag>}
@@ -72,7 +73,7 @@ function VersionSummary({ version }) {
   const nameOf = useVersionName();
   const { pairs } = version;
   const paired = pairs.filter((pair) => pair.master);
-  const doubtful = countOf(pairs, (pair) => pair.doubtful && !pair.corrected);
+  const doubtful = countOf(pairs, isUnsettled);
   const disagree = countOf(pairs, (pair) => pair.keysAgree === false);
   const unordered = paired.filter((pair) => !pair.optionOrder).map((pair) => pair.position);
   return (

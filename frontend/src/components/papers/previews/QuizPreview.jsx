@@ -8,6 +8,7 @@ import { usePage } from '../../../hooks/usePage.js';
 import { useUrlState } from '../../../hooks/useUrlState.js';
 import Pager from '../../ui/Pager.jsx';
 import Section from '../../ui/Section.jsx';
+import { isUnsettled } from '../links/isUnsettled.js';
 import CorrectQuestionModal from '../modals/CorrectQuestionModal.jsx';
 import { useVersionName } from '../useVersionName.js';
 import VersionSelect, { chosenVersion } from '../VersionSelect.jsx';
@@ -68,7 +69,7 @@ export default function QuizPreview(parts) {
   const { t } = useTranslation('editor');
   const format = useFormat();
   const [params, update] = useUrlState();
-  const { versions, notices, choices } = parts.preview;
+  const { versions, notices, choices, links } = parts.preview;
   // A paper without any key says so once, and not at each question.
   const hasNoKeys = notices.some(({ key }) => key === 'documents:notice.noKeys');
   const questions = versions.flatMap(({ code, items }) =>
@@ -87,6 +88,8 @@ export default function QuizPreview(parts) {
     .sort((a, b) => hadNoKey(b) - hadNoKey(a));
   // A settled question stays in the list, where it can be changed again, but no longer counts.
   const toCheck = countOf(doubtful, (one) => openFlags(one).length > 0 || one.gapsBefore > 0);
+  const linking = links && choices.link !== false ? links.versions : [];
+  const pairsToCheck = sumOf(linking, ({ pairs }) => countOf(pairs, isUnsettled));
   // An empty place is a question too, and the file gives it no key.
   const unkeyed =
     countOf(questions, ({ accept, leftOut }) => !leftOut && accept.length === 0) +
@@ -98,7 +101,7 @@ export default function QuizPreview(parts) {
       {...parts}
       tiles={[
         { label: t('preview.unkeyed'), value: format.number(unkeyed) },
-        { label: t('preview.doubtful'), value: format.number(toCheck) },
+        { label: t('preview.doubtful'), value: format.number(toCheck + pairsToCheck) },
       ]}
       doubts={
         doubtful.length > 0 && (
