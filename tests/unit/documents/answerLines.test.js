@@ -114,7 +114,7 @@ test.each([
   ['Solurtion : BCD or BD', 'BCD/BD'],
   ['Answer: A, B or C', 'A/B/C'],
   ['BAnswer:', 'B'],
-  ['Answer key\n1.acd', 'ACD'],
+  ['Answer key\n1.acd 2.bc 3.ab 4.bd', 'ACD'],
   ['Answer: bad', '-'],
 ])('%j gives the key %s', async (typed, keys) => {
   expect((await read(`1. Which?\n${OPTIONS}\n${typed}`)).keys).toBe(keys);

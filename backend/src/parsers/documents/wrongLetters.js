@@ -7,7 +7,8 @@ import { fold } from '@quizgauge/common/text.js';
 
 // `shows` matches common words as they read with that fault.
 const FAULTS = [
-  { shows: /[ñÿðÐ](?:i?[ươăẠ-ỹ]|áp án)/, signs: 'ñÿðÐ', letters: 'đđĐĐ' },
+  { shows: /[ñÿð](?:i?[ươăẠ-ỹ]|áp án)/, signs: 'ñÿð', letters: 'đđĐ' },
+  { shows: /Ð(?:i?[ươăẠ-ỹ]|áp án)/, signs: 'Ð', letters: 'Đ' },
   {
     shows: /\b(?:[lv]‡|cÛ|khÙng|C‚u) /,
     signs: '‡·‚„ËÈÍÏÌÚÛÙı˘˙˝¿¡¬√‘Ÿ⁄',

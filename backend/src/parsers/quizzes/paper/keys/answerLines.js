@@ -99,7 +99,9 @@ export function letterOfText(text, options) {
 
 /** Moodle's `The correct answers are: two, five`. */
 function lettersOfTexts(typed, options, lead) {
-  const letters = / are/.test(lead) && typed.split(', ').map((text) => letterOfText(text, options));
+  const letters =
+    /correct answers are/i.test(lead) &&
+    typed.split(', ').map((text) => letterOfText(text, options));
   return letters && letters.every(Boolean) ? answerOf(letters.join()) : null;
 }
 

@@ -92,6 +92,15 @@ function evidenceFor({ marks, stated, several: isDeclared }, { usual, possible }
     : [...firm, ...from(possible.filter((name) => !(name in EMPHASIS)))];
 }
 
+/** `Answer: bc` may name two options, or quote the one that says "bc". */
+const isWordOf = (answer, options) =>
+  answer
+    .split('/')
+    .some(
+      (set) =>
+        set.length > 1 && new RegExp(`(?<!\\p{L})${set}(?!\\p{L})`, 'iu').test(options.join(' '))
+    );
+
 function chooseKey(question, conventions) {
   const evidence = evidenceFor(question, conventions).map(({ source, answer }) => ({
     source,
@@ -109,6 +118,8 @@ function chooseKey(question, conventions) {
     return hint ? unset('possibleKey', [...hint].join(', ')) : { key: null };
   }
   const [{ answer, source }] = evidence;
+  if (evidence.length === question.stated.length && isWordOf(answer, question.options))
+    return unset('lettersOrWord', answer);
   const letters = `/${OPTION_LETTERS.slice(0, question.options.length)}`;
   if ([...answer].some((letter) => !letters.includes(letter))) {
     return unset('keyBeyondOptions', answer);

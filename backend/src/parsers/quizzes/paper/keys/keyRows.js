@@ -5,11 +5,11 @@ import { answerOf, SMALL_LETTERS } from './answerLines.js';
 
 const LONGEST_ROW = 6000;
 // `True`, `B`, `AC`, `A/C` or `b`
-const ANSWER = String.raw`True|TRUE|False|FALSE|T|[A-J]{1,5}(?:[/,+&] ?[A-J](?![\p{L}\d])){0,4}|${SMALL_LETTERS}|[a-j]`;
+const ANSWER = String.raw`True|TRUE|False|FALSE|T|[A-J]{1,5}(?:[/,+&] ?[A-J](?![\p{L}\d])){0,4}|[a-j]`;
 // `Câu 3`, `(3)`, or the section in `A.3 (b)`
 const BEFORE_NUMBER = String.raw`(?:(?:[Cc][âa]u|CÂU|Question|Q) ?|\(|(?<!\S)[A-Z]\.(?=\d+ \())`;
 const PAIR = new RegExp(
-  String.raw`[\s|,;.–-]*${BEFORE_NUMBER}?(\d{1,3})[\s|.,:)=/–-]{0,12}\(?(${ANSWER})\)?(?!\p{L})`,
+  String.raw`[\s|,;.–-]*${BEFORE_NUMBER}?(\d{1,3})[\s|.,:)=/–-]{0,12}\(?(${SMALL_LETTERS}|${ANSWER})\)?(?!\p{L})`,
   'uy'
 );
 // An answer that is left empty, or comes with a remark, must not cost the rest of its row.
@@ -64,7 +64,10 @@ export function pairsOn(typed) {
     entries.push({ number: Number(pair[1]), answer: answerOf(pair[2]) });
     end = PAIR.lastIndex;
   }
-  const whole = entries.length > 0 && /^[\s|,;.\uFFFC]*$/.test(text.slice(end));
+  // `4. be` may answer a gap, unless a row is full of such letters.
+  const words = text.match(/\d\W{0,3}[a-f]{2}/g)?.length ?? 0;
+  const whole =
+    entries.length > 0 && (words === 0 || words > 3) && /^[\s|,;.\uFFFC]*$/.test(text.slice(end));
   return whole && entries.every(({ number }) => number > 0) ? entries : rangesOn(text);
 }
 

@@ -39,7 +39,7 @@ export function withKeysFromStems(questions) {
     if (!found[at]) return question;
     const { text, stated } = question;
     const isInside =
-      (found[at].index > 0 || /^\s*\p{Ll}/u.test(text.slice(found[at][0].length))) &&
+      (found[at].index > 0 || /^_{3,}\w_{3,} *\p{Ll}{3}/u.test(text)) &&
       !text.endsWith(found[at][0]);
     return {
       ...question,

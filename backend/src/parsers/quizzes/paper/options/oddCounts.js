@@ -15,7 +15,10 @@ const endsInSpare = (options, usual) =>
 
 /** The letter of an option that is missing stands inside another. */
 function hidesOption(options, usual) {
-  const missing = new RegExp(`[\\s(][${OPTION_LETTERS.slice(options.length, usual)}] ?[.):/]`, 'i');
+  const missing = new RegExp(
+    `[\\s(][${OPTION_LETTERS.slice(options.length, usual)}] ?[.):/](?!\\w\\b)`,
+    'i'
+  );
   return textsOf(options).some((text) => missing.test(text.replace(/\W+$/, '')));
 }
 

@@ -73,11 +73,11 @@ const hasOptions = ([, ...options]) =>
  * online forms print, or else the parts of a list under it. Returns any other item as it is.
  * @param {import('../entries.js').Entry} entry
  */
-export function withUnlabelledOptions(entry) {
+export function withUnlabelledOptions(entry, separators = SEPARATORS) {
   const [asked, solution] = splitAfterOptions(entry.lines);
   const typed = asked.filter(hasText);
   const [lines, ...options] =
-    [splitAtParagraphs(typed), ...SEPARATORS.map((sign) => splitAtSeparators(typed, sign))].find(
+    [splitAtParagraphs(typed), ...separators.map((sign) => splitAtSeparators(typed, sign))].find(
       hasOptions
     ) ?? [];
   if (!lines) return entry;
@@ -89,3 +89,6 @@ export function withUnlabelledOptions(entry) {
     flags: [flag('noLabels')],
   };
 }
+
+/** Unless it is the paper's habit, a list on one line is a question's data. */
+export const withLinesAsOptions = (entry) => withUnlabelledOptions(entry, []);

@@ -4,9 +4,9 @@ import { answersIn } from '../keys/answerLines.js';
 import { VERDICT_WORDS } from '../keys/verdicts.js';
 import { asksVerdicts, declaresSeveral } from '../landmarks/directions.js';
 import { withOtherLabels } from '../options/otherLabels.js';
-import { withUnlabelledOptions } from '../options/unlabelled.js';
+import { withLinesAsOptions, withUnlabelledOptions } from '../options/unlabelled.js';
 import { plainText } from '../plainText.js';
-import { asTrueFalse } from './trueFalse.js';
+import { asTrueFalse, isTicked } from './trueFalse.js';
 
 const FEWEST_UNLABELLED = 5;
 // In entries.
@@ -53,7 +53,7 @@ const neighboursOf = (entries, at) => [
 function withOptionsLike(entry, neighbours) {
   const [before, after] = neighbours.map((other) => other?.options?.length);
   if (before !== after || !(before > 2)) return entry;
-  const readings = [withBullets, withNumbers, withNumerals, withUnlabelledOptions].map((read) =>
+  const readings = [withBullets, withNumbers, withNumerals, withLinesAsOptions].map((read) =>
     read(entry)
   );
   return readings.find(({ options }) => options?.length === before) ?? entry;
@@ -65,6 +65,7 @@ function withOptionsLike(entry, neighbours) {
  */
 export function withBareItemsRead(entries) {
   const usual = usualReaders(entries);
+  const signed = entries.filter(isBare).some(isTicked);
   const first = entries.findIndex(isChoice);
   // What the directions above offer, for as long as statements follow them.
   let verdicts = null;
@@ -90,7 +91,8 @@ export function withBareItemsRead(entries) {
     if (isChoice(read)) return read;
     const judged = asTrueFalse(
       entry,
-      verdicts ?? (entry.block.trueFalse ? VERDICT_WORDS.en : null)
+      verdicts ?? (entry.block.trueFalse ? VERDICT_WORDS.en : null),
+      signed
     );
     if (isChoice(judged)) return judged;
     verdicts = null;

@@ -54,6 +54,7 @@ const printedOptions = (lines) =>
     ])
   );
 
+export const isTicked = ({ lines }) => Boolean(LAST_SIGN.exec(lines.at(-1)?.text.slice(-80))?.[1]);
 export const opensWithVerdicts = ({ text }) => OPENS.test(text);
 export const endsInVerdicts = ({ text }) =>
   [CLOSES, LAST_SIGN].some((end) => end.test(text.slice(-80)));
@@ -80,12 +81,12 @@ function takeWords(lines) {
 }
 
 /** Takes out a verdict that was written in, before the statement or after it. */
-function takeVerdict(lines, headed) {
+function takeVerdict(lines, headed, signed) {
   const [first, last] = [lines[0], lines.at(-1)];
   const before = !OPENS.test(first.text) && FILLED_BLANK.exec(first.text);
   if (before)
     return { lines: lines.with(0, slice(first, before[0].length)), answer: verdictOf(before) };
-  const sign = !setsTask(plainText(lines)) && LAST_SIGN.exec(last.text);
+  const sign = signed && !setsTask(plainText(lines)) && LAST_SIGN.exec(last.text);
   const after = sign || (headed && !endsInVerdicts(last) && LAST_WORD.exec(last.text));
   if (after)
     return { lines: lines.with(-1, slice(last, 0, after.index)), answer: verdictOf(after) };
@@ -99,15 +100,20 @@ const onlyStates = (text) => !setsTask(text) && !GAP_TO_FILL.test(text);
  * or its heading say so. Returns any other item as it is.
  * @param {import('../entries.js').Entry} entry
  * @param {?string[]} headed The options that a heading or directions above it name.
+ * @param {boolean} [signed] The paper ticks its true statements, so a cross is no unknown.
  */
-export function asTrueFalse(entry, headed) {
+export function asTrueFalse(entry, headed, signed = false) {
   const [asked, solution] = splitAtSolution(entry.lines);
   const typed = asked.map((line) => without(line, TWO_BOXES)).filter(hasText);
   const statement = plainText(typed);
   if (countOf(typed, ({ text }) => PART_TO_JUDGE.test(text)) > 1) return entry;
   if (entry.block.answers || !statement || statement.length > LONGEST_STATEMENT) return entry;
 
-  const { lines, answer = statedVerdict(solution) } = takeVerdict(typed, headed);
+  const { lines, answer = statedVerdict(solution) } = takeVerdict(
+    typed,
+    headed,
+    (headed || signed) && solution.length === 0
+  );
   const printed = takeWords(lines);
   const isHeading = /^questions?\b[^.?]{0,20}$/i.test(plainText(printed?.lines ?? []));
   const isOffered = (printed?.lines.length > 0 && !isHeading) || (headed && onlyStates(statement));

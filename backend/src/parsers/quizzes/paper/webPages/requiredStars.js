@@ -19,6 +19,8 @@ export function withoutStars(lines) {
   const starred = new Set(
     stems.flatMap((rows) => rows.map(({ line }) => line).findLast(isStarred) ?? [])
   );
-  if (!isHabit(starred.size, stems.length)) return lines;
+  // Code ends in a star too, but no question does.
+  const isForm = [...starred].some(({ text }) => /\? ?\*|^\*$/.test(text));
+  if (!isForm || !isHabit(starred.size, stems.length)) return lines;
   return lines.map((line) => (starred.has(line) ? withoutStar(line) : line));
 }

@@ -20,16 +20,17 @@ import { anyOf } from '../patterns.js';
 import { isStarred, withoutStar } from './requiredStars.js';
 
 const AMOUNT = String.raw`\d{1,3}(?:[.,]\d{1,4})?`;
-const EARNED = `(?:${AMOUNT} ?(?:/|out of) ?)?`;
+// `1/2 point` is half of one.
+const EARNED = String.raw`(?:${AMOUNT} (?:/|out of) |0/|1/(?=1 ))?`;
 const SCORE_FORMS = anyOf(
   // `2 points`, `1 / 2 pts`, `1 out of 2 points`
   `${EARNED}(${AMOUNT}) (?:points?|pts?|điểm)`,
   // Without a unit, only none or all of the points are no fraction.
-  String.raw`0 ?/ ?(${AMOUNT})|(${AMOUNT}) ?/ ?\3`,
+  String.raw`(?<!^(?=\d/[2-9]))(?:0 ?/ ?(${AMOUNT})|(${AMOUNT}) ?/ ?\3)`,
   String.raw`(?<=\* ?)\((${AMOUNT}) (?:points?|điểm)\)`
 );
-// In a cell of its own, or after a number or a star. No sentence ends in `pts`, so any text may.
-const SCORE_START = String.raw`(?<=(?:^|[\t*]|question \d{1,3} ) {0,9})|(?<= )(?=${EARNED}${AMOUNT} pts)`;
+// In a cell of its own, or after a number or a star. A few `pts` may follow any text.
+const SCORE_START = String.raw`(?<=(?:^|[\t*]|question \d{1,3} ) {0,9})|(?<= )(?=${EARNED}(?:\d|(?<=question )\d+)(?:\.\d+)? pts)`;
 const SCORE = new RegExp(
   String.raw`(?=[\d(])(?:${SCORE_START})${SCORE_FORMS}(?:[\s\uFFFC]{0,20}$|(?=\t))`,
   'iu'
@@ -49,7 +50,13 @@ const isTitle = (words, next) =>
 
 function scoreAt(line, at, lines) {
   const found = SCORE.exec(line.text);
-  if (!found || opensWithLabel(line) || isSolution(line)) return [];
+  if (
+    !found ||
+    opensWithLabel(line) ||
+    isSolution(line) ||
+    /^\s{0,9}(?:part|section|phần) /iu.test(line.text)
+  )
+    return [];
   const unscored = spliced(line, found.index, found.index + found[0].length);
   const words = withoutOpener(unscored).rest.text;
   // A key table may have a column of points.
@@ -61,6 +68,8 @@ function scoreAt(line, at, lines) {
     unscored,
     untitled:
       !isStarred(unscored) &&
+      // After a number, only a type's name in capitals is no stem.
+      (!openerOf(unscored) || !/\p{Ll}|[+\d]/u.test(words)) &&
       isTitle(words, lines[at + 1]) &&
       slice(unscored, 0, unscored.text.length - words.length),
   };
@@ -104,8 +113,10 @@ function withScoresAsTags(given, found, rows) {
   const questions = paragraphsOf(rows.keys(), isOpened).filter(
     (own) => isOpened(own[0]) && own.length > 1
   );
+  // Under a question's options, a score may be the next question's.
+  const areAbove = byRow.has(questions[0]?.[0] - 1);
   const scores = questions.flatMap((own) => {
-    const at = own.find((row) => byRow.has(row));
+    const at = own.find((row) => byRow.has(row) && (row !== own.at(-1) || !areAbove));
     return at === undefined ? [] : { ...byRow.get(at), start: own[0] };
   });
   if (!isHabit(scores.length, questions.length)) return given;
