@@ -19,7 +19,7 @@
  *
  * @typedef {object} LinePlace
  * @property {number[]} [columns] Where each unit of `text` stands across the page or the table.
- * @property {Line[][]} [cells] In Word, the cells of the table row that it is part of.
+ * @property {Line[][]} [cells] Those of the table row that it is part of; in a PDF, of a wide ruled one.
  * @property {(?string)[]} [shades] The hue that each of those cells is filled with.
  * @property {number} [page] In Word, the section.
  * @property {number} [number] The line's number in a text file.

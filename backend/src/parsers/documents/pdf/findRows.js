@@ -12,9 +12,11 @@ const TALLEST_FORMULA = 150;
 function startsNextLine({ glyphs }, { y, left, size }) {
   const last = glyphs.at(-1);
   if (y - last.y < 0.9 * Math.max(size, last.size) || left > last.left - 3 * size) return false;
+  const ending = glyphs.slice(-7);
+  const hasWords = /\p{Ll}{7}/u.test(lettersOf(glyphs.filter((glyph) => glyph.y === last.y)));
   return (
     glyphs.length > 9 &&
-    glyphs.slice(-7).every((glyph) => glyph.y === last.y && /\P{N}/u.test(glyph.text))
+    ending.every((glyph) => glyph.y === last.y && (hasWords || /\P{N}/u.test(glyph.text)))
   );
 }
 

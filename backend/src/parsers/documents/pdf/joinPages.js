@@ -1,7 +1,8 @@
 import { PICTURE } from '../placeholders.js';
 import { append, PLAIN, slice } from '../styledText.js';
-import { withCellsUndivided } from './dividedCells.js';
+import { withListingsUndivided } from './dividedListings.js';
 import { markMargins } from './margins.js';
+import { withRowsUndivided } from './tableCells.js';
 import { markWrapped } from './wrapping.js';
 
 // In points.
@@ -70,7 +71,8 @@ function bodyOf(lines) {
  */
 export function joinPages(pages) {
   markMargins(pages);
-  const lines = withCellsUndivided(pages.map((page) => withHeadingFirst(page.lines))).flat();
+  const ordered = withListingsUndivided(pages.map((page) => withHeadingFirst(page.lines)));
+  const lines = withRowsUndivided(ordered.flat());
   const body = bodyOf(lines);
   markWrapped(body);
   moveTicksToEnd(body);

@@ -16,6 +16,7 @@ import { placePictures } from './pictures.js';
 import { rowText } from './rowText.js';
 import { isRule, isUpright, looseStrokes } from './rules.js';
 import { extentOf, Sheet } from './sheet.js';
+import { cellsByRow } from './tableCells.js';
 import { cellsText, withCellsWhole } from './tableRows.js';
 
 /**
@@ -77,6 +78,7 @@ export function pageLines(marks, neighbours) {
   const emphasesNear = finderOf(rest.filter((shape) => shape.fill || isRule(shape)));
   const textOf = (row) =>
     rowText(row, emphasesNear(bandRound(row), 0), rulesNear(bandRound(row), 0));
+  const cells = cellsByRow(rows, rest, textOf);
   const lines = rows.map((row, index) => {
     const line = row.cells ? cellsText(row.cells, textOf) : textOf(row);
     return {
@@ -84,6 +86,7 @@ export function pageLines(marks, neighbours) {
       y: row.y,
       indent: row.left / 6,
       afterGap: row.y - rows[index - 1]?.y > 2 * row.size,
+      ...(cells.has(row) && { cells: cells.get(row), shades: [] }),
       boxed: row.boxed,
       illustrated: row.illustrated,
       fit: fitOf(row, line, rows, obstaclesNear(bandRound(row), 0)),

@@ -15,27 +15,26 @@ const TALLEST_CELL = 6;
 const WIDEST_CELL = 24;
 
 /** The stretches between some rules, across or down the page. */
-function gapsBetween(places) {
+export function gapsBetween(places) {
   const sorted = places.toSorted((a, b) => a - b);
   return sorted.flatMap((to, at) =>
     to - sorted[at - 1] > SMALLEST_CELL ? [[sorted[at - 1], to]] : []
   );
 }
 
-/** @returns {import('./rows.js').Row[][]} The lines of each cell that has some. */
-function cellsOf(rows, band, uprights) {
+/** @returns {import('./rows.js').Row[][]} The lines of each cell. */
+export function cellsOf(rows, band, uprights) {
   const borders = uprights.filter(
     ({ top, bottom }) => top < band.top + 3 && bottom > band.bottom - 3
   );
-  return gapsBetween([band.left, band.right, ...borders.map(({ left }) => left)])
-    .map(([left, right]) =>
+  return gapsBetween([band.left, band.right, ...borders.map(({ left }) => left)]).map(
+    ([left, right]) =>
       rows
         .map(({ glyphs }) => glyphs.filter((glyph) => spans({ left: left - 1, right }, glyph)))
         .filter((glyphs) => glyphs.length > 0)
         .map(rowOf)
         .sort((a, b) => a.y - b.y)
-    )
-    .filter((lines) => lines.length > 0);
+  );
 }
 
 /** Numbers, code and the items of a list keep their lines. */
@@ -67,7 +66,8 @@ function wrappedRowsOf(table, rows) {
   return bands.flatMap(([top, bottom], at) => {
     const band = { ...table, top, bottom };
     const parts = inside.filter((row) => holds(band, row));
-    const cells = parts.length > 1 ? cellsOf(parts, band, uprights) : [];
+    const cells =
+      parts.length > 1 ? cellsOf(parts, band, uprights).filter(({ length }) => length > 0) : [];
     if (!isWrappedRow(cells, at === 0 && bands.length > 1)) return [];
     const glyphsOf = (lines) => lines.flatMap(({ glyphs }) => glyphs);
     const glyphs = glyphsOf(cells.flat());

@@ -28,7 +28,7 @@ function restOfListing(lines, edge) {
  * Reads such a listing to its end before the cell at its side.
  * @param {import('./pageLines.js').PrintedLine[][]} given The lines of each page.
  */
-export function withCellsUndivided(given) {
+export function withListingsUndivided(given) {
   const pages = [...given];
   const bodyOf = (at) => given[at].filter(({ margin }) => !margin);
   for (let at = 1; at < pages.length; at += 1) {
