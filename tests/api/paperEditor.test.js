@@ -108,6 +108,23 @@ test('a typed order links versions: tags spread, scores stay, and it can be undo
   expect(await state()).toEqual([7, 2]);
 });
 
+test('a pair with different points is shown, and each side keeps its own', async () => {
+  const { lecturer, quizId, path, save, scoresOf } = await openQuiz();
+  const { paper } = await save(([, b]) => (b.items[0].points = '2.5'));
+  const orders = { B: '3 1 2' };
+  const { master, versions } = await lecturer.post(`${path}/links/preview`, { orders });
+  expect(versions[0].pairs.filter((pair) => pair.pointsDiffer)).toMatchObject([
+    { position: 1, master: 3, item: { points: 2.5 } },
+  ]);
+  expect(master.items[2].points).toBe(1);
+
+  expect(await scoresOf(quizId)).toEqual([2, 4.5]);
+  await lecturer.post(`${path}/links`, { orders, revision: paper.revision });
+  expect(await scoresOf(quizId)).toEqual([2, 4.5]);
+  const { questions } = await lecturer.get(`${path}/analysis`);
+  expect(questions[2]).toMatchObject({ sheets: 2, difficulty: 0.5, meanShare: 0.5 });
+});
+
 test("a new version gets the paper's essays", async () => {
   const { lecturer, path, save } = await openQuiz();
   const { id: questionId } = await lecturer.post(`${path}/essays`, { text: 'Explain', points: 2 });

@@ -1,4 +1,5 @@
 import { expect, test } from 'vitest';
+import { PAGE_BREAK, pdfOf } from '../support/examPapers.js';
 import { simulatedExam, smallExport } from '../support/exams.js';
 import { keyOf, paperDesk, paperText } from '../support/papers.js';
 import { textOf, useBrowser } from '../support/useBrowser.js';
@@ -185,10 +186,54 @@ test('a question without a pair counts as one to check, until it is paired', asy
   const desk = await paperDesk(app);
   const { exam } = simulatedExam({ students: 2, questions: 6, codes: ['A', 'B'] });
   const text = paperText(exam, ['2201', '2202']);
-  const page = await previewOf(desk, text.replace('What does store 701 hold', 'How full is it'));
+  const page = await previewOf(
+    desk,
+    text.replace('What does store 701 hold', 'How full is it').replace('1009 units', 'Empty')
+  );
   await textOf(page.getByRole('main')).toMatch(/To check\s+1/);
   await page.getByLabel('The same question in Version 2201').selectOption('1');
   await textOf(page.getByRole('main')).toMatch(/To check\s+0/);
+});
+
+test('a reworded question with other points is offered, and named if it is kept apart', async () => {
+  const desk = await paperDesk(app);
+  const { exam, csv } = simulatedExam({ questions: 10, codes: ['A', 'B'] });
+  const text = paperText(exam, ['A', 'B']);
+  const reworded = text.replace('What does store 701 hold', '(2.5 points) How full is it');
+  const page = await previewOf(desk, reworded);
+  const main = page.getByRole('main');
+  await textOf(main).toMatch(/10 of 10 paired\s+1 to check\s+Keys agree\s+1 differs in points/);
+  await textOf(main).toMatch(/Not sure\s+Points differ\s+Points: 1 here, 2.5 in Version A/);
+  await press(page, 'Confirm import');
+  await page.getByRole('link', { name: 'Linked versions' }).click();
+  await textOf(main).toMatch(/10 questions are linked[^]*Points differ/);
+
+  await press(page, 'Link again');
+  await page.getByLabel('The same question in Version A').selectOption('');
+  await press(page, 'Link the versions');
+  await textOf(main).toContain('9 questions are linked');
+  const quizId = Number(new URL(page.url()).searchParams.get('quizId'));
+  await desk.add('results', csv, { quizId });
+  await page.goto(`/classes/${desk.classId}/mcq?mode=analysis&quizId=${quizId}`);
+  await textOf(main).toMatch(/2 questions are not linked[^]*other 9 questions[^]*A ·\s+1\s+B ·/);
+  await page.getByRole('link', { name: 'See the links' }).click();
+  await textOf(main).toContain('9 questions are linked');
+});
+
+test('a custom parser is not offered for a locked or an overlong file', async () => {
+  const page = await previewOf(await paperDesk(app), 'Nothing to ask.');
+  const main = page.getByRole('main');
+  const offer = 'Request a custom parser';
+  await textOf(main).toContain(offer);
+  for (const [buffer, cause] of [
+    [await pdfOf(['1. What?'], { password: 'secret' }), 'needs a password'],
+    [await pdfOf(['1. What?', ...Array(200).fill(PAGE_BREAK)]), 'has 201 pages'],
+  ]) {
+    const file = { name: 'paper.pdf', mimeType: 'application/pdf', buffer };
+    await page.locator('input[type=file]').setInputFiles(file);
+    await textOf(main).toContain(cause);
+    await textOf(main).not.toContain(offer);
+  }
 });
 
 test('a key that was brought as a paper is imported as a key with one click', async () => {

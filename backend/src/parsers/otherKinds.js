@@ -1,4 +1,5 @@
 // Tells what a table is, so that a file dropped in the wrong place gets a helpful refusal.
+import { countOf } from '@quizgauge/common/collections.js';
 import { IMPORT_LIMITS } from '@quizgauge/common/limits.js';
 import { findKey } from './keys/findKey.js';
 import { planKeyList } from './keys/keyList.js';
@@ -7,10 +8,16 @@ import { planColumns } from './results/planColumns.js';
 import { proposeResults } from './results/propose.js';
 import { recogniseResults } from './results/recognise.js';
 import { planRoster } from './rosters/planRoster.js';
+import { isFilled } from './tables/cells.js';
 import { holdsVersionCodes, mostly } from './tables/content.js';
 import { hasIdentity, hasName } from './tables/fields.js';
+import { chosenTables } from './tables/layout.js';
 import { markOf } from './tables/letters.js';
+import { readTables } from './tables/readTables.js';
 import { columnOf, sampleBelow } from './tables/records.js';
+
+const NO_QUESTIONS = ['documents:refusal.noQuestionColumns', 'documents:refusal.noQuestions'];
+const WORDS_IN_A_QUESTION = 4;
 
 const cellsOf = ({ table, headerRow }, index) => columnOf(sampleBelow(table, headerRow), index);
 
@@ -54,5 +61,24 @@ export function looksLikeKey(table) {
   } catch (error) {
     if (error instanceof Refusal) return false;
     throw error;
+  }
+}
+
+const isWorded = (cell) =>
+  cell.endsWith('?') || cell.match(/\p{L}{2,}/gu)?.length >= WORDS_IN_A_QUESTION;
+
+// Questions under headers that were not understood have numbers and answers too.
+const holdsWording = ({ rows }) =>
+  countOf(rows, (row) => row.some(isWorded)) * 2 >= countOf(rows, isFilled);
+
+/** The error for a file that was not read as a paper: a table of answers is told that it is a key. */
+export async function refusalAsPaper(error, bytes, options) {
+  if (!NO_QUESTIONS.includes(error.reason?.key)) return error;
+  try {
+    const tables = chosenTables(await readTables(bytes, { encoding: options.encoding }), options);
+    const isKey = tables.some(looksLikeKey) && !tables.some(holdsWording);
+    return isKey ? new Refusal('documents:refusal.onlyKey') : error;
+  } catch (other) {
+    return other instanceof Refusal ? error : other;
   }
 }

@@ -79,14 +79,30 @@ function reliabilityFindings({ summary, versions }) {
   );
 }
 
+/** What does not pool. An essay is one question in all versions, so it is no sign of linking. */
+function linkFinding({ summary: { sheets }, versions, questions }) {
+  if (!questions.some(({ kind, positions }) => kind !== 'hand' && positions.length > 1))
+    return finding('unlinked', 'note', { count: versions.length, sheets });
+
+  const counted = questions.filter((question) => question.sheets > 0);
+  const apart = counted.filter(({ positions }) => positions.length < versions.length);
+  if (apart.length === 0) return null;
+  const count = counted.length - apart.length;
+  return {
+    ...together('partlyLinked', 'note', apart),
+    evidence: phrase(`partlyLinked.${count > 0 ? 'evidence' : 'onlyTotals'}`, { count }),
+  };
+}
+
 /** Says so where a check could not be made, so that silence is not taken for a clean bill. */
-function limitFindings({ summary, versions, linked, questions }) {
+function limitFindings(analysis) {
+  const { linked, questions } = analysis;
   const counted = questions.filter(({ sheets, kind }) => sheets > 0 && kind !== 'hand');
   const few = countOf(counted, ({ sheets }) => certaintyOf(sheets) === 'none');
   const pointsOnly = countOf(counted, ({ optionSets }) => optionSets.length === 0);
   const fewest = THRESHOLDS.sheetsForVerdicts;
   return [
-    !linked && finding('unlinked', 'note', { count: versions.length, sheets: summary.sheets }),
+    !linked && linkFinding(analysis),
     few > 0 && few < counted.length && finding('fewSheets', 'note', { count: few, fewest }),
     pointsOnly > 0 && finding('pointsOnly', 'note', { count: pointsOnly }),
   ].filter(Boolean);

@@ -102,6 +102,41 @@ test.each([
   ]);
 });
 
+const REWORDED = question('Where does Macron govern from?', ['Oslo', 'Rome', 'Paris'], 'C');
+
+test('a reworded stem over the same options is a doubtful pair', () => {
+  expect(pairsOf([SPEED, CAPITAL], [REWORDED, SPEED])).toMatchObject([
+    { master: 2, optionOrder: 'CAB', doubtful: true, keysAgree: true },
+    { master: 1, doubtful: false },
+  ]);
+});
+
+test('the same options do not take a question from its own wording', () => {
+  expect(pairsOf([SPEED, CAPITAL], [REWORDED, CAPITAL])).toMatchObject([
+    { master: null },
+    { master: 2, doubtful: false },
+  ]);
+});
+
+test.each([
+  'True|False',
+  'Đúng.|Sai.',
+  '1|2|3|4',
+  'I only|II only|Both I and II|None of the above',
+  '(1), (2)|(2) và (3)|Chỉ (3)|Tất cả đều đúng',
+  'Hình 1|Hình 2|Hình 3|Hình 4',
+  'Increases|Decreases|Stays the same|Cannot be told',
+])('the options %s make no pair by themselves', (listed) => {
+  const [legs, moons, reworded] = [
+    'How many legs does a dog have?',
+    'How many moons circle Mars?',
+    'How many legs has a dog?',
+  ].map((text) => question(text, listed.split('|')));
+  expect(pairsOf([legs], [moons])).toMatchObject([{ master: null }]);
+  expect(pairsOf([legs], [reworded])).toMatchObject([{ master: 1, doubtful: true }]);
+  expect(pairsOf([legs], [legs])).toMatchObject([{ master: 1, doubtful: false }]);
+});
+
 test('a repeated question is paired one to one, in doubt', () => {
   expect(pairsOf([SPEED, SPEED], [SPEED, SPEED, SPEED])).toMatchObject(
     [1, 2, null].map((master) => ({ master, doubtful: true, candidates: [1, 2] }))

@@ -107,6 +107,31 @@ describe('versions', () => {
     expect(whole.findings.map(({ type }) => type)).toContain('unlinked');
   });
 
+  /** The findings about links, when the last version's questions that `isApart` are not linked. */
+  function linkFindings(versionCodes, isApart) {
+    const sat = examWith({}, { codes: versionCodes });
+    for (const item of sat.exam.versions.at(-1).items.filter(isApart))
+      Object.assign(item, { master: 1000 + item.master });
+    const { findings, summary } = analysed(sat, { linked: true });
+    expect(summary.alpha).toBeNull();
+    return findings.filter(({ type }) => /linked/i.test(type));
+  }
+
+  test('that are partly linked name the questions left apart, and say what pools', () => {
+    const found = linkFindings(codes, ({ master }) => master === 4);
+    expect(found).toMatchObject([
+      { type: 'partlyLinked', questions: [{ version: 'A', number: 5 }, { version: 'B' }] },
+    ]);
+    expect(say(found[0].title)).toBe('2 questions are not linked across all versions');
+    expect(say(found[0].evidence)).toContain('the other 19 questions are pooled');
+    expect(say(found[0].evidence, 'vi')).toContain('19 câu còn lại');
+  });
+
+  test('pool only their totals over all three, when just two of them are linked', () => {
+    const [{ evidence }] = linkFindings(['A', 'B', 'C'], () => true);
+    expect(say(evidence)).toBe('Only the total scores are pooled over all versions.');
+  });
+
   test('one linked version shows its printed letters but mends in the master’s', () => {
     const sat = examWith(MISKEYED, { codes });
     const item = fifthOf(sat, 1);

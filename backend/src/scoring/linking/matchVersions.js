@@ -1,4 +1,5 @@
 import { matchOptions } from './matchOptions.js';
+import { areStockOptions } from './stockOptions.js';
 import { TextIndex } from './textIndex.js';
 import { differOnlyByNoise, wording } from './wording.js';
 
@@ -21,6 +22,7 @@ const PARTS = Object.keys(WEIGHTS);
 const LONGEST_PART = 1500;
 const LEAST_TO_PAIR = 0.6;
 const LEAST_TO_OFFER = 0.2;
+const MOST_FROM_STOCK_OPTIONS = 0.1;
 const CLEAR_LEAD = 0.05;
 const MOST_CANDIDATES = 3;
 
@@ -32,21 +34,30 @@ function partsOf({ text, options }) {
     stem: wording(paragraphs.pop()).replace(/^_+$/, '').slice(-LONGEST_PART),
     options: (options ?? []).map(wording).filter(Boolean).sort().join('  ').slice(0, LONGEST_PART),
     passage: wording(paragraphs.join('')).slice(-LONGEST_PART),
+    hasOwnOptions: !areStockOptions(options ?? []),
   };
+}
+
+/** The same options make a pair whatever the stems say, unless any question could have them. */
+function bounded(similarity, ofStems, parts, original) {
+  if (!parts.hasOwnOptions) return Math.min(similarity, (ofStems ?? 1) + MOST_FROM_STOCK_OPTIONS);
+  if (parts.options !== original.options) return similarity;
+  return Math.max(similarity, LEAST_TO_PAIR);
 }
 
 function similaritiesTo(masterParts) {
   const indexes = PARTS.map((part) => new TextIndex(masterParts.map((parts) => parts[part])));
   return (parts) => {
     const byPart = PARTS.map((part, at) => indexes[at].similarities(parts[part]));
-    return masterParts.map((_, master) => {
+    const stems = byPart[PARTS.indexOf('stem')];
+    return masterParts.map((original, master) => {
       let [sum, weight] = [0, 0];
       for (let at = 0; at < PARTS.length; at += 1) {
         if (byPart[at][master] === null) continue;
         sum += WEIGHTS[PARTS[at]] * byPart[at][master];
         weight += WEIGHTS[PARTS[at]];
       }
-      return weight && sum / weight;
+      return bounded(weight && sum / weight, stems[master], parts, original);
     });
   };
 }
@@ -102,6 +113,7 @@ export function matchVersions([first, ...others]) {
       const similarity = found ? table[index][master] : Math.max(0, ...table[index]);
       const doubtful =
         !found ||
+        similarity === LEAST_TO_PAIR ||
         hasRival(table, index, master) ||
         (similarity < 1 && ['stem', 'options'].some(reworded));
       const nearest = doubtful ? atLeast(LEAST_TO_OFFER, table[index]).sort(bestFirst) : [];

@@ -1,4 +1,5 @@
 import { carryAccept, sameAccept } from '@quizgauge/common/keyText.js';
+import { toPoints } from '@quizgauge/common/points.js';
 import { matchOptions } from './matchOptions.js';
 import { matchVersions } from './matchVersions.js';
 
@@ -52,21 +53,25 @@ export function correctPairs(master, version, pairs, corrections) {
 
 const EXCERPT = 400;
 const excerpt = (text) => (text?.length > EXCERPT ? `…${text.slice(-EXCERPT)}` : text) ?? null;
-const describeItem = ({ text, options, key }) => ({
+const describeItem = ({ text, options, key, points }) => ({
   text: excerpt(text),
   options: options?.map(excerpt) ?? null,
   accept: key?.accept ?? [],
+  points: toPoints(points),
 });
 
-const needsLook = (pair) => pair.doubtful || pair.corrected || pair.keysAgree === false;
+function describePair(master, version, pair) {
+  const [item, original] = [version.items[pair.position - 1], master.items[pair.master - 1]];
+  const pointsDiffer = Boolean(original) && item.points !== original.points;
+  const needsLook = pair.doubtful || pair.corrected || pair.keysAgree === false || pointsDiffer;
+  return needsLook ? { ...pair, pointsDiffer, item: describeItem(item) } : pair;
+}
 
 /** What a preview says of proposed links. The pairs that need a look come with their wording. */
 export const describeLinks = (master, proposals) => ({
   master: { code: master.code, items: master.items.map(describeItem) },
   versions: proposals.map(({ version, pairs }) => ({
     code: version.code,
-    pairs: pairs.map((pair) =>
-      needsLook(pair) ? { ...pair, item: describeItem(version.items[pair.position - 1]) } : pair
-    ),
+    pairs: pairs.map((pair) => describePair(master, version, pair)),
   })),
 });

@@ -33,6 +33,7 @@ export default function FindingAction({ quiz, analysis, finding, onRegrade, vari
     unkeyed: quizPath(quiz, 'paper'),
     keysDiffer: quizPath(quiz, 'paper', { view: 'links' }),
     unlinked: quizPath(quiz, 'paper', { view: 'links' }),
+    partlyLinked: quizPath(quiz, 'paper', { view: 'links' }),
     unmarked: quizPath(quiz, 'grades'),
     conflicts: troubled && conflictsPath({ id: troubled.quizId, classId: troubled.classId }),
     harderVersion: !analysis.version && linkTo({ version: title.params.code }),

@@ -14,6 +14,7 @@ import FindingRow from './FindingRow.jsx';
 
 const MOST_SHOWN = 4;
 const MOST_NOTES_SHOWN = 3;
+const ABOUT_LINKING = ['unlinked', 'partlyLinked'];
 
 /** However many keys are in doubt, each other kind of thing that holds the grades up still shows. */
 const urgentToShow = (urgent) =>
@@ -27,8 +28,8 @@ const urgentToShow = (urgent) =>
  * folded away; idle options are in nearly every paper, so they always are.
  */
 function notesToShow(notes, isAnyUrgent) {
-  const unlinked = notes.filter(({ type }) => type === 'unlinked');
-  const others = notes.filter(({ type }) => !['unlinked', 'idleOptions'].includes(type));
+  const unlinked = notes.filter(({ type }) => ABOUT_LINKING.includes(type));
+  const others = notes.filter(({ type }) => ![...ABOUT_LINKING, 'idleOptions'].includes(type));
   return isAnyUrgent ? unlinked : [...unlinked, ...others].slice(0, MOST_NOTES_SHOWN);
 }
 

@@ -17,13 +17,27 @@ const LIKELY_KIND = {
   'documents:refusal.onlyKey': 'key',
 };
 
+/** Causes that no parser would get past: the file is locked, over a limit, or has no text. */
+const NOT_THE_FORMAT = [
+  'documents:refusal.password',
+  'documents:refusal.tooManyPages',
+  'documents:refusal.tooLong',
+  'documents:refusal.scanned',
+  'tables:passwordProtected',
+  'tables:unpackedTooLarge',
+  'tables:tooManyRows',
+  'tables:emptyFile',
+];
+
 /** Why a file was not read, with the ways to try it again. */
 export default function RefusedFile({ file, kind, choices, error, onRetry }) {
   const { t } = useTranslation('imports');
-  const likelyKind = LIKELY_KIND[error.reason?.key];
+  const cause = error.reason?.key;
+  const likelyKind = LIKELY_KIND[cause];
   const layout = error.data?.layout;
   const canBeSent = file.size > 0 && file.size <= IMPORT_LIMITS.fileBytes;
-  const mayBeNewFormat = error.status === 400 && !likelyKind && canBeSent;
+  const mayBeNewFormat =
+    error.status === 400 && !likelyKind && !NOT_THE_FORMAT.includes(cause) && canBeSent;
   const correct = (changes) => onRetry({ choices: { ...choices, ...changes } });
   const reading = { kind, layout, choices, correct };
 
@@ -47,7 +61,7 @@ export default function RefusedFile({ file, kind, choices, error, onRetry }) {
           </Suspense>
         )}
       </ErrorAlert>
-      {(error.reason?.key === 'tables:garbledText' || choices.encoding) && (
+      {(cause === 'tables:garbledText' || choices.encoding) && (
         <EncodingChoice {...reading} className="mb-3" />
       )}
       {layout && <Worksheets {...reading} />}

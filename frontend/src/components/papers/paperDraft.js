@@ -144,13 +144,23 @@ export const carryKey = (draft, versions, { items }) =>
     .filter(({ accept }) => accept.length > 0)
     .reduce((next, item) => editQuestion(next, versions, item, { accept: item.accept }), draft);
 
+const questionIdsDiffering = (allItems, areSame) =>
+  new Set(
+    [...groupBy(allItems, (item) => item.questionId)]
+      .filter(([, items]) => items.some((item) => !areSame(item, items[0])))
+      .map(([questionId]) => questionId)
+  );
+
 /** The linked questions whose versions key different options. */
 export function disputedQuestionIds(versions) {
   const keyed = versions.flatMap(({ items }) => items).filter((i) => i.optionOrder && i.accept[0]);
   const inMaster = (item) => carryAccept(item.accept, item.optionOrder, '');
-  return new Set(
-    [...groupBy(keyed, (item) => item.questionId)]
-      .filter(([, items]) => items.some((item) => !sameAccept(inMaster(item), inMaster(items[0]))))
-      .map(([questionId]) => questionId)
-  );
+  return questionIdsDiffering(keyed, (a, b) => sameAccept(inMaster(a), inMaster(b)));
 }
+
+/** The linked questions that are worth more in one version than in another. */
+export const unequalQuestionIds = (versions) =>
+  questionIdsDiffering(
+    versions.flatMap(({ items }) => items),
+    (a, b) => a.points === b.points
+  );

@@ -4,6 +4,7 @@ import { writeRanges } from '@quizgauge/common/ranges.js';
 import { Col, Row } from 'react-bootstrap';
 import { useTranslation } from 'react-i18next';
 import { BsCheckLg } from 'react-icons/bs';
+import { useFormat } from '../../../hooks/useFormat.js';
 import { usePage } from '../../../hooks/usePage.js';
 import { joined } from '../../../utils/joined.js';
 import Choice from '../../forms/Choice.jsx';
@@ -25,6 +26,7 @@ function Side({ item }) {
 function Pair({ version, pair, master, chosen, onCorrect }) {
   const { t } = useTranslation('editor');
   const nameOf = useVersionName();
+  const format = useFormat();
   const number = chosen === undefined ? pair.master : chosen;
   const option = (position) => (
     <option key={position} value={position}>
@@ -45,7 +47,17 @@ function Pair({ version, pair, master, chosen, onCorrect }) {
               <Tag tone="warning">{t(pair.master ? 'links.doubtful' : 'links.unpaired')}</Tag>
             )}
             {pair.keysAgree === false && <Tag tone="danger">{t('links.keysDisagree')}</Tag>}
+            {pair.pointsDiffer && <Tag tone="warning">{t('links.pointsDiffer')}</Tag>}
           </div>
+          {pair.pointsDiffer && (
+            <p className="small text-body-secondary mb-2">
+              {t('links.ownPoints', {
+                own: format.typed(pair.item.points),
+                other: format.typed(master.items[pair.master - 1].points),
+                name: nameOf(master),
+              })}
+            </p>
+          )}
           <Side item={pair.item} />
         </Col>
         <Col md={6}>
@@ -75,6 +87,7 @@ function VersionSummary({ version }) {
   const paired = pairs.filter((pair) => pair.master);
   const doubtful = countOf(pairs, isUnsettled);
   const disagree = countOf(pairs, (pair) => pair.keysAgree === false);
+  const unequal = countOf(pairs, (pair) => pair.pointsDiffer);
   const unordered = paired.filter((pair) => !pair.optionOrder).map((pair) => pair.position);
   return (
     <li className="paper-row py-2">
@@ -90,6 +103,7 @@ function VersionSummary({ version }) {
             {t('links.keysAgree')}
           </Tag>
         )}
+        {unequal > 0 && <Tag tone="warning">{t('links.unequal', { count: unequal })}</Tag>}
       </div>
       {unordered.length > 0 && (
         <p className="small text-body-secondary mb-1">

@@ -14,7 +14,7 @@ import DataTable from '../../ui/DataTable.jsx';
 import EmptyState from '../../ui/EmptyState.jsx';
 import Section from '../../ui/Section.jsx';
 import Tag from '../../ui/Tag.jsx';
-import { disputedQuestionIds } from '../paperDraft.js';
+import { disputedQuestionIds, unequalQuestionIds } from '../paperDraft.js';
 import { useVersionName } from '../useVersionName.js';
 import LinkForm from './LinkForm.jsx';
 
@@ -23,6 +23,7 @@ function LinkMap({ quiz, versions, questions, onEdit }) {
   const { t } = useTranslation('editor');
   const nameOf = useVersionName();
   const disputed = disputedQuestionIds(versions);
+  const unequal = unequalQuestionIds(versions);
   const unlinking = useAction(() => paperApi.unlink(quiz.id), {
     onDone: ({ id }) => id && toastWithUndo(t('links.undone'), id),
   });
@@ -46,7 +47,8 @@ function LinkMap({ quiz, versions, questions, onEdit }) {
     render: ({ id, number }) => (
       <>
         <strong>{number}</strong>{' '}
-        {disputed.has(id) && <Tag tone="danger">{t('links.keysDisagree')}</Tag>}
+        {disputed.has(id) && <Tag tone="danger">{t('links.keysDisagree')}</Tag>}{' '}
+        {unequal.has(id) && <Tag tone="warning">{t('links.pointsDiffer')}</Tag>}
       </>
     ),
   };
