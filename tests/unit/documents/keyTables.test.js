@@ -173,3 +173,10 @@ test('an empty last cell costs no answer', async () => {
   const quiz = await read(textOf([...THREE_QUESTIONS, 'ĐÁP ÁN', 'Câu 1\tC\tCâu 3', 'Câu 2\tD']));
   expect(quiz.keys).toBe('C D -');
 });
+
+test('the table of the next part is no row of the one above', async () => {
+  const table =
+    'ĐÁP ÁN\nCâu\t1\t2\t3\nĐáp án\tB\tD\tA\nPHẦN II.\nCâu\ta\tb\tc\nCâu 1\tĐúng\tSai\tSai';
+  const rows = table.split('\n').map((row) => ({ table: [row.split('\t')] }));
+  expect((await read(docxOf([...THREE_QUESTIONS, ...rows]))).keys).toBe('B D A');
+});

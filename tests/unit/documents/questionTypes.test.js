@@ -151,12 +151,12 @@ test('an essay part with sub-questions is skipped, and the closing line joins no
     `PHẦN I. TRẮC NGHIỆM\nCâu 1: Một?\n*${OPTIONS}\nPHẦN II. TỰ LUẬN\nCâu 1: Giải:\na) x + 1 = 2\nb) x - 1 = 2\n----- HẾT -----`
   );
   expect(options).toEqual([WORDS]);
-  expect(noticed).toEqual(['noOptions']);
+  expect(noticed).toEqual(['noOptionsElsewhere']);
 });
 
 test('essays before the choice questions are reported', async () => {
   const paper = `CÂU HỎI TỰ LUẬN\n1. Vì sao?\nCÂU HỎI TRẮC NGHIỆM\nCâu 1: Gì?\n*${CITY_OPTIONS}`;
-  expect((await read(paper)).noticed).toEqual(['noOptions']);
+  expect((await read(paper)).noticed).toEqual(['noOptionsElsewhere']);
 });
 
 test('the tasks of an exercise are no options', async () => {

@@ -162,3 +162,10 @@ test.each([
   );
   expect(questions.map((question) => question.clos.join() || '-').join(' ')).toBe(clos);
 });
+
+test('a field of GIFT’s general feedback may be an outcome, but a word in it is none', async () => {
+  const { questions } = await read(
+    'Gas? {=air ~ice ####Ch. 2 | CO1 | L1}\n\nGas? {=air ~ice ####Like CO2}'
+  );
+  expect(questions.map(({ clos }) => clos)).toEqual([['CO1'], []]);
+});

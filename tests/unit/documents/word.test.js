@@ -292,3 +292,15 @@ test('a table without a column for option A is refused, and does not fail', asyn
   ];
   expect(await refusalOf(docxOf([{ table }]))).toBe('noQuestions');
 });
+
+test('a table’s questions keep their printed numbers', async () => {
+  const table = [
+    ['No.', 'Question', 'Options', 'Answer'],
+    ['1', 'The sky is?', 'A. red B. blue', 'B'],
+    ['3', 'The sea is?', 'A. wet B. dry', 'A'],
+  ];
+  expect((await read(docxOf([{ table }]))).questions).toMatchObject([
+    { position: 1 },
+    { position: 3 },
+  ]);
+});

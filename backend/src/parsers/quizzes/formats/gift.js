@@ -1,5 +1,5 @@
 import { excerpt, notice } from '../phrases.js';
-import { readTag, takeTags } from '../tags.js';
+import { OUTCOME_CODE, readTag, takeTags } from '../tags.js';
 import { htmlText } from './htmlText.js';
 import { withoutOwnLabels } from './ownLabels.js';
 import { weightedKey } from './weightedKey.js';
@@ -7,6 +7,8 @@ import { weightedKey } from './weightedKey.js';
 const ESCAPED = '~=#{}:\\n';
 // Unicode keeps these for a program's own use, so no question has them.
 const HIDDEN = 0xfde0;
+// In the general feedback: `Chapter 2 | CO1 | L2`
+const OUTCOME_FIELD = new RegExp(String.raw`(?<=\| )${OUTCOME_CODE}(?= \||\s*$)`, 'gu');
 
 const hideEscapes = (text) =>
   text.replace(/\\([~=#{}:\\n])/g, (_, sign) =>
@@ -71,14 +73,8 @@ function readItem({ text: typed, line, clos }) {
     isDescription: open < 0 && close < 0,
   });
   if (close < open || (open < 0 && close >= 0)) return skipped('brokenQuestion');
-  const choices =
-    open >= 0 &&
-    choicesOf(
-      body
-        .slice(open + 1, close)
-        .split('####')[0]
-        .trim()
-    );
+  const [answers, feedback = ''] = body.slice(open + 1, close).split('####');
+  const choices = open >= 0 && choicesOf(answers.trim());
   if (!choices || choices.length < 2) return skipped('otherTypeAtLine');
 
   const after = body.slice(close + 1);
@@ -88,7 +84,14 @@ function readItem({ text: typed, line, clos }) {
   return {
     question: {
       ...tags,
-      clos: [...new Set([...clos, ...takeTags(title).clos, ...tags.clos])],
+      clos: [
+        ...new Set([
+          ...clos,
+          ...takeTags(title).clos,
+          ...tags.clos,
+          ...(feedback.match(OUTCOME_FIELD) ?? []),
+        ]),
+      ],
       options: choices.map(({ text }) => shown(text, stem.format).text),
       ...weightedKey(
         weights,

@@ -52,6 +52,7 @@ function isCoverStep({ number, block }, first, distance) {
 
 function skippedNotices({ items }) {
   const first = items.findIndex(isChoice);
+  const imported = new Set(items.filter(isChoice).map(({ number }) => number));
   return items.flatMap((item, index) => {
     const { number, lines } = item;
     const onCover = index < first && isCoverStep(item, items[first], first - index);
@@ -60,7 +61,11 @@ function skippedNotices({ items }) {
     return [
       item.isPart && notice('partsNumbered'),
       index > first && number > from + 1 && notice('numbersSkip', { from, to: number }),
-      isSkipped && notice('noOptions', { number, text: excerptOf(lines) }),
+      isSkipped &&
+        notice(imported.has(number) ? 'noOptionsElsewhere' : 'noOptions', {
+          number,
+          text: excerptOf(lines),
+        }),
     ].filter(Boolean);
   });
 }

@@ -2,6 +2,7 @@ import { opensWithOutcome } from '../../tags.js';
 import { headsReading, statesLanguageTask } from '../landmarks/directions.js';
 import { isBracketed } from '../landmarks/openers.js';
 import { subLabelsOn } from '../landmarks/subLabels.js';
+import { paragraphAt } from '../paragraphs.js';
 import { blockAfter } from './block.js';
 import { boundaryAt } from './boundaries.js';
 import { isQuestionNumber } from './questionNumbers.js';
@@ -42,10 +43,10 @@ const solvesParts = ({ answers, lower, number }, blocks) =>
   );
 
 /** A heading is dropped, unless its questions need it. */
-const headedBy = (line, boundary) => ({
+const headedBy = (line, { text }, boundary) => ({
   ...boundary,
   heading: boundary.part ? line : null,
-  lines: headsReading(line.text) || statesLanguageTask(line.text) ? [line] : [],
+  lines: headsReading(text) || statesLanguageTask(text) ? [line] : [],
 });
 
 const numberedBy = ({ line, opener, rest }, block, previous) => ({
@@ -77,8 +78,9 @@ function noteOptions(block, { labelA }, blocks) {
 }
 
 /** @returns {import('./block.js').Block[]} */
-export function splitBlocks(lines) {
-  const rows = survey(withQuestionsApart(lines));
+export function splitBlocks(given) {
+  const lines = withQuestionsApart(given);
+  const rows = survey(lines);
   const blocks = [blockAfter({ part: 'choice', answers: false })];
   const open = (fields) => blocks.push(blockAfter(blocks.at(-1), fields));
   // The last block that has a number.
@@ -88,7 +90,7 @@ export function splitBlocks(lines) {
     const block = blocks.at(-1);
     const boundary = boundaryAt(rows, at, block, previous);
     if (boundary) {
-      open(headedBy(row.line, boundary));
+      open(headedBy(row.line, paragraphAt(lines, at), boundary));
       continue;
     }
     if (row.opener && isQuestionNumber(rows, at, block, previous)) {

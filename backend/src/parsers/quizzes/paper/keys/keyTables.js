@@ -1,4 +1,5 @@
 import { fold } from '@quizgauge/common/text.js';
+import { partOf } from '../landmarks/headings.js';
 import { answerOf } from './answerLines.js';
 import { isAnswer, isNumber, isTick, pairsOn, tokensOf, versionsRowOn } from './keyRows.js';
 
@@ -109,7 +110,7 @@ export function tableAcross(lines, at) {
   if (!header) return null;
   const rows = [];
   for (let next = at + 1; next < lines.length && !numbersHeader(lines[next]); next += 1) {
-    const row = rowUnder(header.heads, lines[next]);
+    const row = !partOf(lines[next].text) && rowUnder(header.heads, lines[next]);
     if (!row) break;
     rows.push({ ...row, marks: row.marks.filter(({ number }) => number <= header.last) });
   }

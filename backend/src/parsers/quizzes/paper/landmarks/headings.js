@@ -80,12 +80,13 @@ const WRITTEN_PART = new RegExp(
 // `2 Essays`, `1. Multiple choice (10 x 1)`
 const NUMBERED_HEADING = new RegExp(String.raw`^\d(?: |\. (?=.*\( ?\d+ ?[x×*] ?\d))${TYPE}\b`);
 // "B. TỰ LUẬN" is a heading, but "B. Tự luận" may be an option.
-const LETTERED_HEADING = /^\s*[A-C][.)/] ?(?:PHẦN|TRẮC NGHIỆM|TỰ LUẬN|Phần (?:trắc|tự))/u;
+const LETTERED_HEADING =
+  /^\s*[A-C][.)/] ?(?:PHẦN|TRẮC NGHIỆM|TỰ LUẬN|(?:READING|WRITING|LISTENING) ?\(|Phần (?:trắc|tự))/u;
 
 /** `2. Câu trắc nghiệm đúng sai` heads a part, although it opens like a question. */
 export const isNumberedHeading = (text) =>
   /^\d ?[.)] ?(?:cau )?trac ng?hiem (?:nhieu|dung|tra loi)/.test(opening(text)) ||
-  /^\d\. .{3,60}\( ?\d+ points, [\d.]+ points? (?:for )?each/.test(opening(text)) ||
+  /^\d\. [^?]{3,60}\( ?\d+ points, [\d.]+ points? (?:for )?each/.test(opening(text)) ||
   (text.length < 70 && NUMBERED_HEADING.test(opening(text)));
 
 /** `B. Answers` is an option, but `B. ĐÁP ÁN` is a heading. */

@@ -12,7 +12,7 @@ const NOT_SENTENCE = String.raw`(?![\p{L}\d]|[,./] ?\d| \p{Ll})`;
 
 // These are everyday words too, so what stands before and after them has to fit.
 const VERSION_NAME = anyOf(
-  'Version|VERSION|Form|FORM|Variant|INDEX|Exam No\\.',
+  'Version|VERSION|Form|FORM|Variant(?! .:)|INDEX|Exam No\\.',
   '(?:Paper|Test|Exam) [Cc]ode',
   '(?<=Exam )Paper(?= [A-D])|(?:Set|SET)(?=[ -]+[A-DI])',
   'Mã đề|MÃ ĐỀ|Đề|ĐỀ'

@@ -64,13 +64,13 @@ export function endOfOptions(lines, group, stop, numbered) {
     const [above, line, count] = [lines[at - 1], lines[at], at - last.line];
     if (opensSomethingElse(line)) return false;
     if (count === 1 && !hasText(option)) return true;
-    if (others.areShort && opensPage(line, above)) return false;
+    if (opensPage(line, above) && (others.areShort || looksUnlike(line, option))) return false;
     if (!numbered && PICTURED_NUMBER.test(line.text)) return false;
     if (numbered && inColumns) return true;
     if (labelLine.cells ? !line.cells : others.areShort && line.cells) return false;
     if (line.wrapped && line.y - above.y > 1.3 * others.pitch && last.first) return false;
     // A full row of options only seems to run on into a new sentence.
-    if (line.wrapped && (last.first || !/^\p{Lu}\p{Ll}/u.test(line.text))) return true;
+    if (line.wrapped && (last.first || !/^\p{Lu}\p{Ll}.* .* /u.test(line.text))) return true;
     if (others.areShort && looksUnlike(line, option)) return false;
     if (line.afterGap) return numbered && count < others.pastGaps;
 

@@ -25,7 +25,7 @@ function questionLines(cells, header, number) {
   const options = header.options.flatMap((column, place) => {
     const [first] = cells[column] ?? [];
     if (!first) return [];
-    const labelled = first && labelsIn(first).some((label) => label.first && label.place === place);
+    const labelled = labelsIn(first).some((label) => label.first && label.place === place);
     return labelled ? cells[column] : opened(`${OPTION_LETTERS[place]}. `, cells[column]);
   });
   const tag = readTag(typed('clos')) ? `(${typed('clos')}) ` : '';
@@ -47,13 +47,15 @@ export function withQuestionRows(lines) {
     if (!cells) return line;
     const named = headerOf(cells);
     header = named ?? header;
+    if (named && (hasOptionColumns(named) || 'list' in named)) return [];
     const stem = cells.length === header?.width && !named ? cells[header.text] : [];
     const hasOptions =
       (header && hasOptionColumns(header)) ||
       [...stem, ...(cells[header?.list] ?? [])].some(opensWithLabel);
     if (stem.length === 0 || !hasOptions || !/\p{L}.{4}/u.test(plainText(stem))) return line;
     if (lines[index - 1]?.cells === cells) return [];
-    number += 1;
+    const printed = header.text > 0 && /^\d{1,3}(?=\.?$)/.exec(plainText(cells[0]))?.[0];
+    number = Number(printed) > number ? Number(printed) : number + 1;
     return questionLines(cells, header, number).map((own) => ({ ...own, page: line.page }));
   });
 }
