@@ -1,4 +1,6 @@
 import { expect, test } from 'vitest';
+import { takeFormulas } from '../../../backend/src/parsers/documents/pdf/formulas/takeFormulas.js';
+import { Sheet } from '../../../backend/src/parsers/documents/pdf/sheet.js';
 import { pdfOf } from '../../support/examPapers.js';
 import { read } from './reading.js';
 
@@ -266,4 +268,30 @@ test('negations that are drawn as one path each go to their letter', async () =>
   const bars = (pdf, y) => pdf.path([...bar(70, y - 42), ...bar(92, y - 27.3)]).stroke();
   const { options } = await read(pdfOf(['1. Which?', option('A.'), option('B.'), bars]));
   expect(options).toEqual([['X\u0305 + Y', 'X + Y\u0305']]);
+});
+
+/** The formulas among some `[text, left, y, width]`, all of one font. */
+function formulaOf(...parts) {
+  const sheet = new Sheet(
+    parts.map(([text, left, y, width = 6]) => ({
+      text,
+      left,
+      right: left + width,
+      y,
+      size: 11,
+      font: 'Maths',
+    }))
+  );
+  takeFormulas(sheet, []);
+  return sheet.glyphs.map(({ text }) => text).join('');
+}
+
+test('a matrix in the font of its brackets keeps its first row', () => {
+  const bracket = (pieces, x) => [...pieces].map((piece, at) => [piece, x, 109 + 10 * at]);
+  const column = [...'123'].map((digit, at) => [digit, 58, 100 + 13.5 * at]);
+  expect(formulaOf(...bracket('⎡⎢⎣', 50), ...column, ...bracket('⎤⎥⎦', 66))).toBe('[1; 2; 3]');
+});
+
+test('a hat of no width finds the slanted letter that is drawn after it', () => {
+  expect(formulaOf(['\u0302', 58.3, 97, 0], ['β', 50, 100])).toBe('β\u0302');
 });

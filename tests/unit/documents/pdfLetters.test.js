@@ -1,6 +1,8 @@
 import { expect, test } from 'vitest';
 import { describeFont } from '../../../backend/src/parsers/documents/pdf/fonts.js';
 import { withLostSpaces } from '../../../backend/src/parsers/documents/pdf/letters.js';
+import { Sheet } from '../../../backend/src/parsers/documents/pdf/sheet.js';
+import { takeHooks } from '../../../backend/src/parsers/documents/pdf/texMarks.js';
 import { pdfOf, textOf as pasted } from '../../support/examPapers.js';
 import { read } from './reading.js';
 
@@ -42,6 +44,9 @@ test.each([
 test.each([
   ['MSAM10', glyph('X'), '✓'],
   ['wasy10', glyph('2'), '□'],
+  ['CMMI10', glyph(','), ','],
+  ['CMMI10', glyph(';'), ','],
+  ['CMEX10', glyph('\x12', 1), '('],
   ['CMEX10', glyph('P'), '∑'],
   ['CMEX10', glyph('b'), '\u0302'],
   ['CMEX10', glyph('e'), '\u0303'],
@@ -123,6 +128,16 @@ test("TeX's bitmap bold is known by its widths", () => {
   expect([isBold(50, 44.4), isBold(55.9, 52.7)]).toEqual([false, true]);
 });
 
+test("the hook of one of TeX's arrows is no comma", () => {
+  const signsWith = (gap) => {
+    const sign = (text, left, right) => ({ text, left, right, y: 50, size: 10, maths: true });
+    const sheet = new Sheet([sign(',', 20, 22.8), sign('→', 22.8 + gap, 32.8 + gap)]);
+    takeHooks(sheet);
+    return sheet.glyphs.map(({ text }) => text).join('');
+  };
+  expect([-1.7, 1.7].map(signsWith)).toEqual(['→', ',→']);
+});
+
 test("the spread letters of TeX's listings are words", async () => {
   const code = (pdf, y) =>
     pdf.text('printf', 50, y, { charSpace: 2.5 }).text('it', 110, y, { charSpace: 3 });
@@ -140,7 +155,14 @@ test.each([
   ['VNR12', 'dcroat', '\0', 'đ'],
   ['CMR10', 'ff', '↵', 'ff'],
   ['CMMI10', 'theta', '✓', 'θ'],
+  ['CMMI10', 'partialdiff', '@', '∂'],
   ['CMSY10', 'element', '2', '∈'],
+  ['CMSY10', 'infinity', '1', '∞'],
+  ['CMSY7', 'latticetop', '>', '⊤'],
+  ['CMSY10', 'daggerdbl', 'z', '‡'],
+  ['MSAM10', 'square', '⇤', '□'],
+  ['MSBM10', 'notbar', '-', '∤'],
+  ['CMSY10', 'wreathproduct', 'o', '\uFFFD'],
   ['CMEX10', 'summationdisplay', 'X', '∑'],
 ])('after a Mac saved it again, a glyph of %s is known as %s', (name, own, saved, text) => {
   const differences = Object.assign([], { 33: own });

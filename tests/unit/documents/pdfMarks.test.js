@@ -141,3 +141,40 @@ test('letters in boxes are the keys of the questions beside them, though drawn l
   const { keys, texts, options } = await read(pdfOf([...questions, boxes]));
   expect([keys, texts[0], options[3]]).toEqual(['B C A B', 'Which is 1?', ['one', 'two', 'three']]);
 });
+
+const thrice = (options) => [1, 2, 3].flatMap((number) => [`${number}. ${STEM}`, ...options]);
+
+test('a box before an option that opens with a small index is text', async () => {
+  const draw = (pdf, y) =>
+    pdf
+      .rect(50, y - 9, 11, 11)
+      .setFontSize(5)
+      .text('3', 68, y - 4)
+      .setFontSize(11)
+      .text('He', 71, y);
+  expect((await lineOf(draw)).text).toMatch(/^□ ?³He$/);
+});
+
+test.each([
+  ['□', '- - -'],
+  ['☑', 'B B B'],
+])('a %s after a label is no part of its option', async (sign, keys) => {
+  const paper = await read(thrice(['(a) □ four', `(b) ${sign} seven`, '(c) □ eight']).join('\n'));
+  expect(paper).toMatchObject({ keys, options: [OPTIONS, OPTIONS, OPTIONS] });
+});
+
+test('a box that is the gap in a sum stays in its option', async () => {
+  const { options } = await read(thrice(['A. □ + 1 = 5', 'B. □ + 1 = 8']).join('\n'));
+  expect(options[0]).toEqual(['□ + 1 = 5', '□ + 1 = 8']);
+});
+
+test("a button beside an option's last line stands for all its lines", async () => {
+  const lines = OPTIONS.flatMap((option) => [
+    '',
+    (pdf, y) => pdf.text('The number', 70, y),
+    (pdf, y) => pdf.circle(54, y - 4, 4).text(option, 70, y),
+  ]);
+  const { texts, options } = await read(pdfOf(thrice([...lines, ''])));
+  expect(texts[0]).toBe(STEM);
+  expect(options[0]).toEqual(OPTIONS.map((option) => `The number\n${option}`));
+});

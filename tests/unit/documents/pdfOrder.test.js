@@ -207,3 +207,52 @@ test('a page number in the side margin draws no line out of its place', async ()
   ]);
   expect((await read(paper)).options).toEqual([['the first', 'the second of the two', 'neither']]);
 });
+
+test('indices that are drawn after all the options go back into them', async () => {
+  const option = (label, value, y) => [
+    [`${label} T`, 50, y],
+    [`= ${value}`, 79, y],
+  ];
+  const indices = (pdf) => {
+    const x = 50 + pdf.getTextWidth('A. T');
+    pdf.setFontSize(7).text('1', x, 160).text('2', x, 186);
+  };
+  const parts = [
+    ['1. How warm is it?', 50, 130],
+    ...option('A.', 20, 156),
+    ...option('B.', 30, 182),
+    indices,
+  ];
+  expect((await read(pageOf(parts))).options).toEqual([['T₁ = 20', 'T₂ = 30']]);
+});
+
+test('two close rows of short options stay apart', async () => {
+  const parts = [...'ABCD'].flatMap((letter, at) => {
+    const [x, y] = [at % 2 ? 300 : 50, at < 2 ? 150 : 158.5];
+    return [
+      [`${letter}.`, x, y],
+      [`${at + 5}`, x + 18, y],
+    ];
+  });
+  const { options } = await read(pageOf([['1. How many legs has an ant?', 50, 130], ...parts]));
+  expect(options).toEqual([['5', '6', '7', '8']]);
+});
+
+test("Blackboard's bars open their questions, and their rings are no pictures", async () => {
+  const bar = (number, y) => [
+    (pdf) => pdf.circle(50, y - 4, 13.5),
+    [number, 47, y],
+    ['MULTIPLE CHOICE', 74, y],
+    ['1 / 1', 470, y],
+  ];
+  const body = (stem, y) => [
+    [stem, 74, y + 30],
+    ['A. yes', 90, y + 60],
+    ['B. no', 90, y + 90],
+  ];
+  const stems = ['Is a whale a kind of fish?', 'Is a bat a kind of bird?'];
+  const { texts } = await read(
+    pageOf([...bar('1', 130), ...bar('2', 330), ...body(stems[0], 130), ...body(stems[1], 330)])
+  );
+  expect(texts).toEqual(stems);
+});

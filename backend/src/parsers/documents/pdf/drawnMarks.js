@@ -4,7 +4,7 @@ import { isSlanted } from './paths.js';
 import { isLetter, ring } from './rings.js';
 import { spansOf } from './rows.js';
 import { isRule, isUpright } from './rules.js';
-import { takePrintedRings, takeSurds } from './texMarks.js';
+import { takeHooks, takePrintedRings, takeSurds } from './texMarks.js';
 
 /** Bubbles and boxes to tick, and rings round a letter, are drawn as shapes but read as text. */
 
@@ -92,9 +92,10 @@ function isInMargin(mark, after, near) {
 function takeBubble(sheet, mark, near) {
   const height = heightOf(mark);
   const after = sheet.heldBy({ ...mark, left: mark.right, right: Infinity });
-  const [next] = after;
+  // An option may open with a root's index.
+  const next = after.slice(0, 2).find(({ size }) => height <= 2 * size);
   if (!next || middleOf(next) > mark.right + 4 * height) return false;
-  if (height > 2 * next.size || widthOf(mark) > 1.2 * height) return false;
+  if (widthOf(mark) > 1.2 * height) return false;
   if (height > 1.2 * widthOf(mark) || (!mark.edged && height > next.size)) return false;
   // The last letter of a word that is drawn as outlines may be an o.
   const follows = (shape) => shape.form !== 'level' && shape.right < mark.left;
@@ -128,6 +129,7 @@ function takeLoop(sheet, loop) {
  */
 export function takeDrawnMarks(sheet, shapes) {
   takePrintedRings(sheet);
+  takeHooks(sheet);
   const near = finderOf(shapes);
   takeSurds(sheet, near);
   const taken = [

@@ -51,7 +51,8 @@ function staysOn(row, glyphs, at) {
     row.glyphs.some(
       (one) => one.y === row.y && one.left < glyph.right - 1 && one.right > glyph.left + 1
     );
-  if (drop < 0.8) return near || (glyph.left > row.left ? !isUnderText() : !isWords);
+  const opensLine = isWords || opensOption({ glyphs: level });
+  if (drop < 0.8) return near || (glyph.left > row.left ? !isUnderText() : !opensLine);
   const tall = glyph.y < row.y && !isAlphanumeric(glyph);
   const around = glyphs.slice(Math.max(0, at - LONGEST_PART), at + LONGEST_PART);
   const reach = around.some(({ text }) => LARGE_SIGN.test(text)) ? 2.6 : 1.4;
@@ -90,6 +91,13 @@ function leavesGapFor(line, part) {
   );
 }
 
+/** A browser may draw all the indices of a page after its text. */
+const isIndexOf = (line, part) =>
+  isSmaller(part, line.size) &&
+  Math.abs(line.y - part.y) < 0.6 * line.size &&
+  leavesGapFor(line, part) &&
+  line.glyphs.some(({ right }) => Math.abs(part.left - right) < 0.1 * line.size);
+
 const adjoins = ({ y, size, left, right }, part) =>
   Math.abs(y - part.y) < 0.3 * size &&
   part.left < right + 0.6 * size &&
@@ -125,7 +133,7 @@ function joinStrays(rows) {
     const home =
       joined.findLast((other) => adjoins(other, row) && !isInMargin(other, row)) ??
       joined.findLast((other) => late && awaits(other, row)) ??
-      joined.findLast((other) => isTickOf(other, row)) ??
+      joined.findLast((other) => isTickOf(other, row) || isIndexOf(other, row)) ??
       joined.findLast((other) => late && other !== rows[at - 1] && leavesGapFor(other, row));
     // A question may fill its cell right up to the next one.
     if (home && !(opensQuestion(home) && opensQuestion(row) && row.glyphs.length > LONGEST_PART)) {

@@ -41,6 +41,25 @@ const TEX_SIGNS = new Map([
     radical summation product integral`
   ),
   ...named(
+    '∂∞≤≥≈±÷·¬⊤⊣∋⊖⊘⋄≺≻⪯⪰≍⊔⊓⊑⊒⊎ℵℜℑ∮▽↗↘↖↙⇑⇓↕⇀↽ϖϱς†‡',
+    `partialdiff infinity lessequal greaterequal approxequal plusminus divide periodcentered
+    logicalnot latticetop turnstileright owner circleminus circledivide diamondmath precedes
+    follows precedesequal followsequal equivasymptotic unionsq intersectionsq subsetsqequal
+    supersetsqequal unionmulti aleph Rfractur Ifractur contintegral triangleinv
+    arrownortheast arrowsoutheast arrownorthwest arrowsouthwest arrowdblup arrowdbldown
+    arrowbothv arrowrighttophalf arrowleftbothalf pi1 rho1 sigma1 dagger daggerdbl`
+  ),
+  ...named(
+    '□■☒✓∴∵≜∠≲≳⊊∤',
+    `square squaresolid squaremultiply check therefore because defines angle
+    lessorsimilar greaterorsimilar subsetnoteql notbar`
+  ),
+  ...named(
+    '.,</>\\||‖',
+    'period comma less slash greater backslash bar vextendsingle vextenddouble'
+  ),
+  ...named('\u0302\u0303', 'hatwide tildewide'),
+  ...named(
     '()[]{}⌊⌋⌈⌉⟨⟩‖',
     `parenleft parenright bracketleft bracketright braceleft braceright floorleft floorright
     ceilingleft ceilingright angbracketleft angbracketright bardbl`
@@ -52,7 +71,7 @@ const TEX_SIGNS = new Map([
     braceleftmid braceleftbt bracerighttp bracerightmid bracerightbt braceex`
   ),
 ]);
-const SIZE = /(?:[bB]igg?|text|display)$/;
+const SIZE = /(?:[bB]igg?|text|display|(?<=wide)(?:r|st))$/;
 
 /** `uni1EC7` and `ecircumflexdotbelow` are both ệ. */
 function letterNamed(name) {

@@ -32,9 +32,20 @@ function fromTex({ unicode, originalCharCode: code }, font) {
   if (TEX_SYMBOLS.test(font) && /^(?:©|\u20DD)$/.test(unicode)) return '○';
   if (/yhcmex/i.test(font))
     return unicode.replace(/[ÄÅÇÉÑÖÜáàâ]/, '(').replace(/[äãåçéèêëíì]/, ')');
-  if (unicode !== String.fromCharCode(code)) return undefined;
-  return TEX_FONTS.find(([name]) => name.test(font))?.[1].get(code);
+  // A program that saves the PDF again gives a sign a new code, and the old one as its character.
+  const isCode =
+    unicode === String.fromCharCode(code) || (unicode !== MISSING && /^\p{Cc}$/u.test(unicode));
+  if (!isCode) return undefined;
+  return TEX_FONTS.find(([name]) => name.test(font))?.[1].get(unicode.charCodeAt(0));
 }
+
+/** A Mac saves each of TeX's signs as the key that has its old code on the keyboard: @ for ∂. */
+const isMacKey = ({ unicode, originalCharCode: code }, font, name) =>
+  /cmmi|cmb?sy|cmex|ms[ab]m|lmmath/i.test(font) &&
+  /^[a-z]{2,}$/i.test(name) &&
+  !name.endsWith('oldstyle') &&
+  unicode !== String.fromCharCode(code) &&
+  /^[!-~⇥⇤⌅⌤⇧⌃⌥⌦↵✏⇣⌘✓◆⌫⇠⇡⇢⌧]$/.test(unicode);
 
 /** pdfTeX names a bitmap by its code. Small letters, and others from 160 to 187, are Vietnamese. */
 const isVietnameseBitmap = (names) =>
@@ -127,9 +138,11 @@ export function letterReader(font, { numbered, recoded, names, widths = {}, boun
     const isUnnamed = unicode === MISSING || (recoded && unicode === String.fromCharCode(code));
     if (isUnnamed && /cambria ?math/i.test(font))
       return CAMBRIA_MATH_BOUNDS.get(bounds()) ?? UNKNOWN_SYMBOL;
+    const name = names[code] ?? '';
     const named = mayBeTimes
       ? fromTimes(glyph, widths)
-      : (bitmaps?.get(code) ?? fromName(names[code] ?? '', recoded));
+      : (bitmaps?.get(code) ?? fromName(name, recoded));
+    if (recoded && !named && isMacKey(glyph, font, name)) return UNKNOWN_SYMBOL;
     return (isUnnamed && ligatures?.[Math.round(width)]) || textOf(glyph, font, numbered, named);
   }
   return (glyph) => {

@@ -18,6 +18,9 @@ const ICON_REACH = 2.5;
 const LONGEST_HEAD = 12;
 
 const HEAD = /^(?:question|câuhỏi)(\d{0,3})$/i;
+// `12 MULTIPLE CHOICE 0.5 / 1`
+const TYPED_HEAD =
+  /^\d{1,3}(?:MULTIPLE(?:CHOICE|ANSWER)|TRUE\/FALSE|FILLINTHEBLANK|MATCHING|ESSAY|CALCULATED[A-Z]{7})[\d.,-]{1,6}\/[\d.,]{1,6}$/;
 
 const textOf = ({ glyphs }) => lettersOf(glyphs).normalize('NFC');
 
@@ -68,6 +71,27 @@ function strayLines(spans, { number, status: [line] }) {
   return isSmall ? spans.filter(isStray) : [];
 }
 
+/** Blackboard has a bar with the number, type and score over each question instead. */
+const barsAmong = (spans) =>
+  spans
+    .filter(
+      ({ glyphs }) =>
+        glyphs.length < 2 * LONGEST_HEAD && /^\d{0,3}[A-Z/]{5,}$/.test(lettersOf(glyphs))
+    )
+    .map((type) =>
+      spans.filter(({ y }) => Math.abs(y - type.y) < type.size / 2).sort((a, b) => a.left - b.left)
+    )
+    .filter((level) => TYPED_HEAD.test(level.map(textOf).join('')));
+
+function numberAndScore(bar) {
+  const glyphs = bar.flatMap((span) => span.glyphs);
+  const isLetter = ({ text }) => /[A-Z]/.test(text);
+  return rowOf([
+    ...glyphs.slice(0, glyphs.findIndex(isLetter)),
+    ...glyphs.slice(glyphs.findLastIndex(isLetter) + 1),
+  ]);
+}
+
 /**
  * @param {import('./figureText.js').Span[]} spans
  * @param {import('./pageMarks.js').Marks[]} neighbours The pages before and after.
@@ -77,7 +101,10 @@ export function findNumberBoxes(spans, neighbours) {
   const found = boxesAmong(spans);
   const near = neighbours.flatMap(({ glyphs }) => boxesAmong(spansOf(glyphs.filter(isInk))));
   const model = [...found, ...near].find(isSure);
-  if (!model) return { numbers: [], boxed: [] };
+  if (!model) {
+    const bars = barsAmong(spans);
+    return { numbers: bars.map(numberAndScore), boxed: bars.flat() };
+  }
   const boxes = found.filter((box) => isSure(box) || isAligned(box.number, model.number));
   return {
     numbers: boxes.map(({ number }) => number),
@@ -85,7 +112,7 @@ export function findNumberBoxes(spans, neighbours) {
   };
 }
 
-/** The flag or the cog before one of a box's links. */
+/** The flag or the cog before one of a box's links, or the ring round its number. */
 export const isIconOf = (span, image) => contains(span, image, ICON_REACH * span.size);
 
 /** Each number, and then the rows from there down to the next. A sheet may hold two pages. */

@@ -62,8 +62,11 @@ export function pageLines(marks, neighbours) {
   const spans = readSpans(sheet.glyphs, shapes);
   const { numbers, boxed } = findNumberBoxes(spans, neighbours);
   for (const span of boxed) span.prose = true;
-  const images = marks.images.filter((image) => !boxed.some((span) => isIconOf(span, image)));
-  const { figures, sketches, tables } = findFigures({ images, shapes }, spans);
+  const isNoIcon = (mark) => !boxed.some((span) => isIconOf(span, mark));
+  const { figures, sketches, tables } = findFigures(
+    { images: marks.images.filter(isNoIcon), shapes: shapes.filter(isNoIcon) },
+    spans
+  );
   sheet.remove(boxed.flatMap(({ glyphs }) => glyphs));
   sheet.remove(takeLabels(figures, tables, spans));
 

@@ -18,6 +18,15 @@ export function takePrintedRings(sheet) {
   }
 }
 
+/** The hook of TeX's ↪ has the code of a comma, but runs into its arrow. */
+export function takeHooks(sheet) {
+  for (const arrow of sheet.glyphs.filter(({ text }) => text === '→')) {
+    const [hook] = sheet.from(arrow, -1);
+    if (hook?.text !== ',' || !hook.maths || Math.abs(hook.y - arrow.y) > 0.5) continue;
+    if (hook.left < arrow.left && hook.right > arrow.left + 0.1 * hook.size) sheet.remove([hook]);
+  }
+}
+
 /** TeX's exam class puts a root's sign in place of the right option's bubble. */
 export function takeSurds(sheet, near) {
   for (const sign of sheet.glyphs.filter(({ text }) => text === '√')) {

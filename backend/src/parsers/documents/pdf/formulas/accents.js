@@ -43,7 +43,7 @@ function placeAccent(sheet, accent) {
   const mark = COMBINING.get(accent.text) ?? accent.text;
   const parts = mark === ARROW ? withShaft(sheet, accent) : [accent];
   const { right, size } = extentOf(parts);
-  const left = Math.min(parts[0].left, right - size / 3);
+  const left = Math.min(parts[0].left, right - 0.4 * size);
   const top = accent.y + (accent.text === '→' ? 0.25 : -0.3) * size;
   const under = sheet
     .within({ left: left - size, right: right + size, top, bottom: accent.y + size })

@@ -155,7 +155,9 @@ export function joinStacks(sheet) {
   for (const bracket of sheet.glyphs.filter(({ text }) => CLOSERS[text]).reverse()) {
     if (!sheet.has(bracket)) continue;
     const after = drawnAfter(sheet, bracket);
-    const isLast = bracket.pieced && after.every((glyph) => isSignLike(bracket, glyph));
+    const isLast =
+      bracket.pieced &&
+      after.every((glyph) => isSignLike(bracket, glyph) && !/\w/.test(glyph.text));
     const content = isLast ? drawnBefore(sheet, bracket) : after;
     const rows = rowsIn(content);
     const { y, size, left } = bracket;

@@ -1,5 +1,5 @@
 import { OPTION_LETTERS } from '@quizgauge/common/marks.js';
-import { replacedIn } from '../../../documents/styledText.js';
+import { replacedIn, without } from '../../../documents/styledText.js';
 import { isFirm, openerOf } from '../landmarks/openers.js';
 import { subLabelsOn } from '../landmarks/subLabels.js';
 import { EMPTY_BOXES, FILLED_BOXES } from '../options/findLabels.js';
@@ -8,6 +8,11 @@ import { labelsIn } from '../options/labels.js';
 
 // TeX prints a tick or a root sign in place of the right bubble.
 const BUBBLE = new RegExp(`(?<!\\S)[${EMPTY_BOXES}${FILLED_BOXES}]|(?<=^|\\t)[√✓✔](?=\\s)`, 'gu');
+// Not the gap of `□ + 3 = 5`.
+const BOX_AND_TEXT = new RegExp(
+  String.raw`^\s*([${EMPTY_BOXES}${FILLED_BOXES}])\s+(?![-+−×:=<>] )(?=\S)`,
+  'u'
+);
 const FEWEST_SETS = 3;
 // In lines.
 const REACH = 20;
@@ -89,8 +94,62 @@ const namesStatements = ({ rows }, lines) =>
 const isGrid = ({ rows }, lines) =>
   rows.some((at) => lines[at].text.trim().length === 1 && rows.includes(at + 1));
 
+const withoutBubble = (line) => without(line, new RegExp(`(?:${BUBBLE.source})\\s*`, 'gu'));
+const openedBy = (sign, line) =>
+  replacedIn(line, /^\s*\S/gu, ([start]) => `${sign} ${start.trim()}`);
+
+/** `(a) □ yes` is `□ (a) yes`, in a paper whose options are set so. */
+function withBoxesBeforeLabels(lines) {
+  const boxed = lines.flatMap((line, at) => {
+    const count = line.text.match(BUBBLE)?.length;
+    if (!count) return [];
+    const [label] = labelsIn(line);
+    const found = count === 1 && label?.first && BOX_AND_TEXT.exec(line.text.slice(label.end));
+    return found ? { at, sign: found[1], place: label.place } : {};
+  });
+  const options = boxed.filter(({ place }, index) =>
+    [-1, 1].some((step) => boxed[index + step]?.place === place + step)
+  );
+  const firsts = options.filter(({ place }) => place === 0);
+  const areBullets = !options.some(({ sign }) => EMPTY_BOXES.includes(sign));
+  if (firsts.length < FEWEST_SETS || areBullets) return lines;
+  const rewritten = [...lines];
+  for (const { at, sign } of options) rewritten[at] = openedBy(sign, withoutBubble(lines[at]));
+  return rewritten;
+}
+
+/** @returns {number} Where a bubble's paragraph starts, or -1 if it has none of its own. */
+function paragraphStart(at, lines) {
+  let start = at;
+  while (!lines[start].afterGap) {
+    start -= 1;
+    const isOwn = lines[start]?.indent - lines[at].indent > INDENT_SLACK;
+    if (!isOwn || at - start > REACH) return -1;
+  }
+  return start;
+}
+
+/** A web page may set the button beside the middle or the last of an option's lines. */
+function withBubblesOnFirstLines(lines) {
+  const rewritten = [...lines];
+  for (const { rows, signs, inRows } of setsOf(lines)) {
+    const starts = rows.map((at) => paragraphStart(at, lines));
+    // What is over only the first may be the stem's.
+    const isLate = starts.some((start, index) => index > 0 && start < rows[index]);
+    if (inRows || !isLate || starts.includes(-1)) continue;
+    for (const [index, at] of rows.entries()) {
+      const start = starts[index];
+      if (start === at) continue;
+      rewritten[start] = { ...openedBy(signs[index], lines[start]), indent: lines[at].indent };
+      rewritten[at] = { ...withoutBubble(lines[at]), indent: lines[start].indent };
+    }
+  }
+  return rewritten;
+}
+
 /** Gives letters to options that have only a bubble or a box to fill in. */
-export function withLetteredBubbles(lines) {
+export function withLetteredBubbles(given) {
+  const lines = withBubblesOnFirstLines(withBoxesBeforeLabels(given));
   const sets = setsOf(lines).filter(
     (set) =>
       set.signs.length > 1 &&
