@@ -1,4 +1,5 @@
 import { beforeAll, expect, test } from 'vitest';
+import { migrate } from '../../backend/src/database/migrate.js';
 import { simulatedExam, smallExport } from '../support/exams.js';
 import { useTestApp } from '../support/useTestApp.js';
 
@@ -199,6 +200,17 @@ test('is the same when its measurement is too large to store, or is gone', async
   await app.parts.db.query('DELETE FROM measurements WHERE quiz_id = ?', [quizId]);
   expect(await read()).toEqual(fromStored);
   await app.parts.gradingService.refresh({ quizId });
+});
+
+test('an upgrade drops the figures that an older release stored, and nothing else', async () => {
+  const { quizId, read } = await miskeyedQuiz();
+  const right = await read();
+  await app.parts.measurementModel.save(quizId, { figures: 'outdated' });
+  await app.parts.db.query('DELETE FROM schemaversion WHERE version = 10');
+  await migrate(app.databaseUrl);
+  expect(await read()).toEqual(right);
+  for (const { id } of await app.parts.db.query('SELECT id FROM quizzes'))
+    await app.parts.gradingService.refresh({ quizId: id });
 });
 
 test("follows the course's pass mark at once", async () => {

@@ -52,6 +52,7 @@ export async function startTestApp({ env, frontend, prepare } = {}) {
 
   return {
     url,
+    databaseUrl,
     parts,
     routes,
     nobody: apiClient(url),

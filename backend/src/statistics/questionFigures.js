@@ -27,6 +27,17 @@ function groupShare(tallies, name) {
   return share && Math.min(1, share);
 }
 
+/** Where versions give the question different points, the mean of their own correlations. */
+function itemRestOf(tallies) {
+  const { count, products, points, rest, hasOneWorth } = pool(tallies);
+  if (hasOneWorth) return correlation(count, products, points, rest);
+  const known = tallies.filter((tally) => itemRestOf([tally]) !== null);
+  return ratio(
+    sumOf(known, (tally) => tally.count * itemRestOf([tally])),
+    sumOf(known, (tally) => tally.count)
+  );
+}
+
 /** The question's key if it has just one, and whether its versions' keys are known to differ. */
 function keyOf({ items, isPooled }) {
   const comparable = items.filter((item) => item.key && (!isPooled || item.optionOrder));
@@ -41,7 +52,7 @@ export function describeQuestion(question, tallyByItem, selection) {
   const { id, items, isPooled } = question;
   const tallies = items.map((one) => tallyByItem.get(one));
   const item = tallies.find(({ count }) => count > 0)?.item ?? items[0];
-  const { count, products, points, rest } = pool(tallies);
+  const { count } = pool(tallies);
 
   const worthy = tallies.filter(({ worth }) => worth > 0);
   const meanOfWorthy = (sumFor) =>
@@ -71,7 +82,7 @@ export function describeQuestion(question, tallyByItem, selection) {
     upper,
     lower,
     discrimination: upper === null || lower === null ? null : upper - lower,
-    itemRest: correlation(count, products, points, rest),
+    itemRest: itemRestOf(tallies),
     optionSets: optionSetsOf(question, tallies, selection),
   };
   return Object.assign(figures, { flags: flagsOf(figures, { keysDiffer, awaitsMarks }) });

@@ -29,7 +29,9 @@ export function describeTest(versions, sheets, questions) {
     scoresOf(sheets, ({ earned, possible }) => earned / possible).filter(Number.isFinite)
   );
   const counted = questions.filter(({ count }) => count > 0);
-  const sameQuestions = counted.every(({ count }) => count === sheets.length);
+  const sameQuestions = counted.every(
+    ({ count, hasOneWorth }) => count === sheets.length && hasOneWorth
+  );
   const ownSpread = sumOf(counted, ({ points }) => points.spread);
   const totalSpread = ((totals.sd ?? 0) * POINT) ** 2 * (sheets.length - 1);
   const alpha = sameQuestions ? cronbach(counted.length, ownSpread, totalSpread) : null;

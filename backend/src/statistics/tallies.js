@@ -1,7 +1,8 @@
 import { groupBy, sumOf } from '@quizgauge/common/collections.js';
 import { BLANK } from '@quizgauge/common/marks.js';
 import { NO_POINTS } from '@quizgauge/common/points.js';
-import { spreadOf } from './moments.js';
+import { mostPossibleOf } from '../scoring/paper.js';
+import { ratio, spreadOf } from './moments.js';
 import { scoreBands } from './scoreBands.js';
 import { scoresOf } from './selection.js';
 
@@ -54,10 +55,18 @@ class Tally {
   }
 }
 
-function addSheets(tallies, sheets, bands) {
+/** Where versions are out of different totals, students are ranked by their share of their own. */
+function rankerFor(versions) {
+  const totals = new Set(versions.map((version) => mostPossibleOf([version])));
+  return totals.size > 1
+    ? ({ earned, possible }) => ratio(earned, possible) ?? 0
+    : ({ earned }) => earned;
+}
+
+function addSheets(tallies, sheets, bands, rankOf) {
   for (const { marks, score } of sheets) {
     const { cells, earned } = score;
-    const band = bands.bandOf.get(earned);
+    const band = bands.bandOf.get(rankOf(score));
     for (let at = 0; at < tallies.length; at += 1) {
       const tally = tallies[at];
       const points = cells[tally.index];
@@ -73,15 +82,17 @@ function addSheets(tallies, sheets, bands) {
  * whose versions have it.
  * @returns {Map<import('../scoring/shapes.js').Item, Tally>}
  */
-export function tallyItems({ questions, sheetsOf }) {
+export function tallyItems({ versions, questions, sheetsOf }) {
   const byItem = new Map();
   const versionIdsOf = ({ items }) => items.map(({ versionId }) => versionId);
   for (const alike of groupBy(questions, (question) => versionIdsOf(question).join()).values()) {
-    const sheets = [].concat(...versionIdsOf(alike[0]).map(sheetsOf));
-    const bands = scoreBands(scoresOf(sheets, ({ earned }) => earned));
+    const ids = versionIdsOf(alike[0]);
+    const sheets = [].concat(...ids.map(sheetsOf));
+    const rankOf = rankerFor(versions.filter(({ id }) => ids.includes(id)));
+    const bands = scoreBands(scoresOf(sheets, rankOf));
     const tallies = alike.flatMap(({ items }) => items.map((item) => new Tally(item, bands)));
     for (const [versionId, own] of groupBy(tallies, ({ item }) => item.versionId)) {
-      addSheets(own, sheetsOf(versionId), bands);
+      addSheets(own, sheetsOf(versionId), bands, rankOf);
     }
     for (const tally of tallies) byItem.set(tally.item, tally);
   }
@@ -95,6 +106,8 @@ export function pool(tallies) {
   const side = (sum, squares) => ({ sum, spread: spreadOf(count, sum, squares) });
   return {
     count,
+    hasOneWorth:
+      new Set(tallies.filter((one) => one.count > 0).map(({ worth }) => worth)).size <= 1,
     correct: total('correct'),
     products: total('products'),
     points: side(total('points'), total('pointSquares')),
