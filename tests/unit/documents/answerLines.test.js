@@ -114,6 +114,8 @@ test.each([
   ['Solurtion : BCD or BD', 'BCD/BD'],
   ['Answer: A, B or C', 'A/B/C'],
   ['BAnswer:', 'B'],
+  ['Lời giải: C', 'C'],
+  ['The correct answers are: one,\nfour', 'AD'],
   ['Answer key\n1.acd 2.bc 3.ab 4.bd', 'ACD'],
   ['Answer: bad', '-'],
 ])('%j gives the key %s', async (typed, keys) => {
@@ -122,4 +124,9 @@ test.each([
 
 test('a short word is an option before it is letters', async () => {
   expect((await read('1. Which?\nA. am\nB. is\nC. be\nD. are\nE. was\nAnswer: be')).keys).toBe('C');
+});
+
+test('a quoted option may open with signs', async () => {
+  const paper = '1. Which?\na. 1\nb. -1\nc. ::1\nThe correct answer is: ';
+  expect([(await read(`${paper}::1`)).keys, (await read(`${paper}-1`)).keys]).toEqual(['C', 'B']);
 });

@@ -146,3 +146,12 @@ test('options that have run together get a flag, and no key from a mark on one o
   const { keys, flags } = await read(docxOf([...sixTimes(marked), ...merged]));
   expect([keys, flags.at(-1)]).toEqual(['B B B B B B -', ['noKey', 'optionCount']]);
 });
+
+test.each([
+  ['Name: Lan Pham\tID: 2012345', '- - - - - -'],
+  ['Name: KEY\tID: ______', 'B B B B B B'],
+  ['Course Name: Data Mining\tCourse ID: 503073', 'B B B B B B'],
+])('the marks on a copy headed %j give the keys %s', async (heading, keys) => {
+  const paper = sixTimes(['A. one', red('B. two'), 'C. three']);
+  expect((await read(docxOf([heading, ...paper]))).keys).toBe(keys);
+});

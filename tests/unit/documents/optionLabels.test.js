@@ -200,3 +200,22 @@ test('five options may stand in two tight columns', async () => {
   const { options } = await read('1. Which?\na. one d. four\nb. two e. five\nc. three');
   expect(options).toEqual([[...WORDS, 'five']]);
 });
+
+test.each(['A. -21\nB -9.5\nC. -7\nD. 4', 'A -21\nB -9.5\nC -7\nD 4'])(
+  'the minus after a label with no stop stays: %j',
+  async (typed) => {
+    expect((await read(`1. Which?\n${typed}`)).options).toEqual([['-21', '-9.5', '-7', '4']]);
+  }
+);
+
+test('a question with more than ten options is skipped whole, and the others keep their places', async () => {
+  const many = [...'abcdefghijkl'].map((letter) => `(${letter}) case ${letter}`);
+  const quiz = await read(textOf(['1. Which?', ...many, '2. What?', OPTIONS]));
+  expect(quiz.questions).toMatchObject([{ position: 2 }]);
+  expect(quiz.noticed).toContain('tooManyOptions');
+});
+
+test('options without labels may have one left over', async () => {
+  const question = (at) => `Câu ${at}. Gì?\n one\n two\n three\n${at === 2 ? '*E.' : '*'} four`;
+  expect((await read(textOf([1, 2, 3, 4, 5].map(question)))).options).toEqual(Array(5).fill(WORDS));
+});

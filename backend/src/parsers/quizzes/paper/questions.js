@@ -34,7 +34,7 @@ function marksOf(printings) {
 function stemOf(lines) {
   const underlines = stylesOf(lines).some((style) => !style.underline);
   return plainText(lines, { underlines }).replace(
-    /^(?:[.)]\s+|:\s*)(?=\p{Lu})|^(?:Question|Q|Câu hỏi): |(?:\n(?:Answers|Options|Choices)|\s(?:Select one|Chọn một)):$|\sYour Answer: ?_{2,40}$/gu,
+    /^(?:[.)]\s+|:\s*)(?=\p{Lu})|^(?:(?:Question|Q|Câu hỏi):|Câu ?[.:]) |(?:\n(?:Answers|Options|Choices)|\s(?:Select one|Chọn một)):$|\sYour Answer: ?_{2,40}$/gu,
     ''
   );
 }
@@ -50,6 +50,7 @@ function draftOf({
   stated = [],
   reprinted,
   isMerged,
+  isSigned,
   outcomes = [],
   points: inMargin = null,
   flags,
@@ -86,7 +87,7 @@ function draftOf({
     flags: flattened ? [...flags, flag('flattened')] : flags,
     several: Boolean(block.several || allowsSeveral) || declaresSeveral(`${shared} ${stem}`),
     labelled: options.some(({ label }) => label?.place === 0),
-    marks: marksOf([!isMerged && options, reprinted].filter(Boolean)),
+    marks: marksOf([!isMerged && !isSigned && options, reprinted].filter(Boolean)),
     stated: [...stated, ...answerLines],
   };
 }
@@ -101,14 +102,14 @@ function withBoxShapes(questions) {
 /**
  * A version's questions as plain text, each with its key where the paper shows one.
  * @param {import('./versions.js').Version} version
- * @param {boolean} allowsSeveral The cover says that any question may have several right options.
+ * @param {object} onCover
+ * @param {boolean} onCover.allowsSeveral Any question may have several right options.
+ * @param {boolean} onCover.isSigned It is a student's own copy.
  */
-export function questionsOf(version, allowsSeveral) {
+export function questionsOf(version, onCover) {
   const questions = version.items.filter(isChoice);
   const drafts = withKeysFromStems(
-    withGoalTags(
-      withBoxShapes(questions).map((question) => draftOf({ allowsSeveral, ...question }))
-    )
+    withGoalTags(withBoxShapes(questions).map((question) => draftOf({ ...onCover, ...question })))
   );
   const places = positionsOf(version.items);
   return chooseKeys(drafts).map(({ mark, ...key }, index) => {

@@ -8,6 +8,7 @@ import { withoutOptionRemarks } from './keys/optionRemarks.js';
 import { stateKeys } from './keys/statedKeys.js';
 import { allowsSeveral } from './landmarks/directions.js';
 import { isFiller } from './landmarks/furniture.js';
+import { isSignedByStudent } from './landmarks/students.js';
 import { titleOf } from './landmarks/title.js';
 import { versionIn } from './landmarks/versionCodes.js';
 import { leftoverNotices } from './leftovers.js';
@@ -105,7 +106,10 @@ export function recognisePaper(given, { keysOnly = false } = {}) {
   const entries = entriesOf(body.lines);
   const versions = groupVersions(entries.filter(isItem), lines);
   const cover = lines.slice(0, entries.find(isChoice)?.lines[0]?.index ?? 0);
-  const several = allowsSeveral(plainText(cover));
+  const onCover = {
+    allowsSeveral: allowsSeveral(plainText(cover)),
+    isSigned: isSignedByStudent(cover),
+  };
   const unused = [
     ...stateKeys(versions, body.keyLists),
     ...stateOutcomes(versions, outcomes.taggings),
@@ -114,9 +118,14 @@ export function recognisePaper(given, { keysOnly = false } = {}) {
     title: titleOf(cover),
     versions: versions.map((version) => ({
       code: version.code,
-      questions: questionsOf(version, several),
+      questions: questionsOf(version, onCover),
     })),
     keyLists: body.keyLists,
-    notices: [...body.notices, ...unused, ...leftoverNotices(entries, versions, lines)],
+    notices: [
+      ...(onCover.isSigned ? [notice('studentsPaper')] : []),
+      ...body.notices,
+      ...unused,
+      ...leftoverNotices(entries, versions, lines),
+    ],
   };
 }

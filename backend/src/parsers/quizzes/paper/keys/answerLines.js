@@ -54,6 +54,8 @@ const SEVERAL = `(?:[A-J](?: ?[A-J]){1,5}|${SMALL_LETTERS})`;
 // `ABD`, `A B D`, `bc or bcd`
 const ONLY_LETTERS = new RegExp(`^${SEVERAL}(?: ?(?:/|or) ?${SEVERAL}){0,3}$`);
 const DECLARED = /^(?:Option |Choice )?\(?([A-J])\)? is the correct (?:answer|option|choice)\b/;
+// A solution that is only its letter.
+const SOLVED = /^(?:Lời giải|Giải|Hướng dẫn(?: giải)?) ?: ?([A-J])\.?$/u;
 const NO_KEY = [
   // `a) Đúng b) Sai` answers each part of a question.
   /^\(?a[.)].{0,300}\s\(?b[.)]/i,
@@ -97,12 +99,15 @@ export function letterOfText(text, options) {
   return places.length === 1 && text.trim() ? OPTION_LETTERS[places[0]] : null;
 }
 
-/** Moodle's `The correct answers are: two, five`. */
-function lettersOfTexts(typed, options, lead) {
-  const letters =
-    /correct answers are/i.test(lead) &&
-    typed.split(', ').map((text) => letterOfText(text, options));
-  return letters && letters.every(Boolean) ? answerOf(letters.join()) : null;
+/** The option that a line quotes after its colon, or those in Moodle's `The correct answers are:`. */
+function quotedIn(text, options) {
+  const [, lead, quoted = ''] = /^(.*?)[:=](.*)/s.exec(text) ?? [];
+  const letters = (/correct answers are/i.test(lead) ? quoted.split(/,\s/) : [quoted]).map((one) =>
+    letterOfText(one, options)
+  );
+  return letters.every(Boolean)
+    ? answerOf(letters.join())
+    : letterOfText(text.replace(LEAD, ''), options);
 }
 
 /** What a line such as `ANSWER: B`, `Đáp án: Hà Nội` or `Chọn C.` gives as the answer. */
@@ -110,11 +115,9 @@ export function answerOn(line, options = []) {
   const text = line.trim();
   const lead = LEAD.exec(text);
   if (!lead || (/^\W*option/i.test(text) && !lead[1].includes(':')))
-    return DECLARED.exec(text)?.[1] ?? null;
+    return (DECLARED.exec(text) ?? SOLVED.exec(text))?.[1] ?? null;
   const typed = text.slice(lead[0].length);
-  const named = /[:=]/.test(lead[1])
-    ? (letterOfText(typed, options) ?? lettersOfTexts(typed, options, lead[0]))
-    : null;
+  const named = /[:=]/.test(lead[1]) ? quotedIn(text, options) : null;
   if (named && /...|[a-z]{2}/.test(typed)) return named;
   const rest = typed.replace(BRACKETED_LETTERS, (all) => all.replace(/[()]/g, ''));
   if (NO_KEY.some((pattern) => pattern.test(rest))) return null;
@@ -148,7 +151,7 @@ export const judgesOptions = (texts) => texts.filter((text) => JUDGEMENT.test(te
 function withQuotedRest(lines, options) {
   const lead = options.length > 0 && LEAD.exec(lines[0].text.trim());
   const texts = lead ? lines.map((_, at) => plainText(lines.slice(0, at + 1))).slice(1) : [];
-  return texts.findLast((text) => letterOfText(text.replace(LEAD, ''), options)) ?? lines[0].text;
+  return texts.findLast((text) => quotedIn(text, options)) ?? lines[0].text;
 }
 
 /** Every answer that a solution states, on a line of its own or as its last words. */

@@ -108,7 +108,8 @@ function chooseKey(question, conventions) {
   }));
   const answers = [...new Set(evidence.map(({ answer }) => answer))].sort();
   const unset = (name, letters) => ({ key: null, keyDoubt: flag(name, { letters }) });
-  if (answers.length > 1) return unset('conflictingKeys', answers.join(', '));
+  if (answers.length > 1)
+    return { ...unset('conflictingKeys', answers.join(', ')), mark: evidence[0].source };
   if (answers.length === 0) {
     // Formulas and code have these too often for them to be worth a look.
     const { cross, dollar, italic, looseStar, ...looks } = question.marks;

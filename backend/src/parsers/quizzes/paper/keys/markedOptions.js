@@ -22,7 +22,8 @@ const TYPED_MARKS = {
   // `Paris$`, but not `$x$`
   dollar: /\$$(?<=^[^$]+\$)/,
   // `*Paris`, `Paris*`, `Paris (đúng)`
-  looseStar: /^\* ?(?=[^\s*][^*;=[(]*$)|(?<=[^\s*]) ?(?:\*{1,3}|\(\*\)|\((?:đúng|Đ)\))$/iu,
+  looseStar:
+    /^\* ?(?=[^\s*][^*;=[(]*$|\p{L}+ \p{L}+ \p{L}[^*;=]*$)|(?<=[^\s*]) ?(?:\*{1,3}|\(\*\)|\((?:đúng|Đ)\))$/iu,
 };
 
 const BOX = new RegExp(`[${EMPTY_BOXES}${FILLED_BOXES}]`);

@@ -18,4 +18,4 @@ export const givesCommand = (text) => COMMAND.test(text);
 
 export const setsTask = (text) => givesCommand(text) || QUESTION.test(text);
 
-export const asksPairs = (stem) => ASKS_PAIRS.test(stem);
+export const asksPairs = (stem) => ASKS_PAIRS.test(stem) || /__[A-J]__.*\n.*__[A-J]__/.test(stem);

@@ -11,8 +11,8 @@ const SIGN = String.raw`\*|(?:${ARROW}|${TICK}|[${EMPTY_BOXES}${FILLED_BOXES}]) 
 const ENDING = anyOf(
   // `B.`, `B)`, `B.)` or `B]`
   String.raw`\.\)|\)\.(?= )| ?[.)]|、|(?<!\S.)\]`,
-  // `B:`, `B/`, `B,` or `B -`
-  String.raw`[:/](?=\s)|(?<=[A-E]):(?=\d)|(?<=[A-D]),(?= )| ?[-–](?!-?>)`,
+  // `B:`, `B/`, `B,` or `B -`, but not the minus of `B -5`
+  String.raw`[:/](?=\s)|(?<=[A-E]):(?=\d)|(?<=[A-D]),(?= )|(?! [-–][\d.(]) ?[-–](?!-?>)`,
   // `b/Paris`, but not the `A/D` of a converter
   String.raw`[:/](?=\p{L}{2}|\d)`,
   // The edge of its cell

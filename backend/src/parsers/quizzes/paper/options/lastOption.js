@@ -2,6 +2,7 @@ import { countOf } from '@quizgauge/common/collections.js';
 import { hasText, slice, stylesOf } from '../../../documents/styledText.js';
 import { isSolution } from '../keys/answerLines.js';
 import { opensPassage } from '../landmarks/ranges.js';
+import { sharesRow } from '../paragraphs.js';
 import { headsColumns } from './sideBySide.js';
 
 // In character widths from its label. What stands further in is a centred heading or a table.
@@ -67,6 +68,7 @@ export function endOfOptions(lines, group, stop, numbered) {
     if (opensPage(line, above) && (others.areShort || looksUnlike(line, option))) return false;
     if (!numbered && PICTURED_NUMBER.test(line.text)) return false;
     if (numbered && inColumns) return true;
+    if (sharesRow(line, labelLine) && !sharesRow(labelLine, lines[group.at(-2).line])) return true;
     if (labelLine.cells ? !line.cells : others.areShort && line.cells) return false;
     if (line.wrapped && line.y - above.y > 1.3 * others.pitch && last.first) return false;
     // A full row of options only seems to run on into a new sentence.

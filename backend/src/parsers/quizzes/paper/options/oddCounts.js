@@ -13,6 +13,10 @@ const isStatement = ({ options }) => textsOf(options.slice(0, 1)).some(verdictIn
 const endsInSpare = (options, usual) =>
   options.length === usual + 1 && options.findIndex(({ lines }) => !lines[0]) === usual;
 
+const goesPastLetters = ({ options, block }) =>
+  options.length === OPTION_LETTERS.length &&
+  block.lines.some(({ text }) => /^\s*\(?k[.)]\s/i.test(text));
+
 /** The letter of an option that is missing stands inside another. */
 function hidesOption(options, usual) {
   const missing = new RegExp(
@@ -34,6 +38,9 @@ export function withOddCountsChecked(entries) {
   const isRule = countOf(counts, (count) => count === usual) >= USUAL_SHARE * counts.length;
   return entries.map((entry) => {
     const { options, flags } = entry;
+    // The reading refuses it, with a notice of the limit.
+    if (questions.has(entry) && goesPastLetters(entry))
+      return { ...entry, options: [...options, { label: null, lines: [] }] };
     if (!questions.has(entry) || options.length === usual) return entry;
     if (endsInSpare(options, usual)) return { ...entry, options: options.slice(0, usual) };
     const isMerged = hidesOption(options, usual);

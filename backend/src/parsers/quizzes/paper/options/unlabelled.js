@@ -1,4 +1,4 @@
-import { hasText, slice } from '../../../documents/styledText.js';
+import { hasText, slice, without } from '../../../documents/styledText.js';
 import { flag } from '../../phrases.js';
 import { openingTag, takeTags } from '../../tags.js';
 import { unlabelledOption } from '../entries.js';
@@ -63,6 +63,12 @@ function splitAtSeparators(lines, separator) {
   return [stem, ...joined.map((own) => own.filter(hasText)).filter((own) => own.length > 0)];
 }
 
+/** Where the labels were lost, a typed `E.` may be left over from a longer list. */
+function withoutStrayLabel(lines) {
+  const [stray, another] = lines.filter(({ text }) => NO_OPTION.test(text));
+  return lines.map((line) => (line === stray && !another ? without(line, /(?<=^\*?)E\. /g) : line));
+}
+
 const hasOptions = ([, ...options]) =>
   options.length >= FEWEST_OPTIONS &&
   options.length <= MOST_OPTIONS &&
@@ -75,7 +81,7 @@ const hasOptions = ([, ...options]) =>
  */
 export function withUnlabelledOptions(entry, separators = SEPARATORS) {
   const [asked, solution] = splitAfterOptions(entry.lines);
-  const typed = asked.filter(hasText);
+  const typed = withoutStrayLabel(asked.filter(hasText));
   const [lines, ...options] =
     [splitAtParagraphs(typed), ...separators.map((sign) => splitAtSeparators(typed, sign))].find(
       hasOptions

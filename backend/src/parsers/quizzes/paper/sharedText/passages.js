@@ -31,7 +31,7 @@ const FOR_ONE = /(?:for|answer|cho|lời) (?:question|câu(?: hỏi)?) (\d{1,3})
 const FOR_THE_NEXT = /(?:next|following) question\b|question (?:that|which) follows/i;
 const FOR_ALL_BELOW = new RegExp(
   anyOf(
-    String.raw`\b(?:for|in) the (?:next|following)\b`,
+    String.raw`\b(?:for|in) the (?:next|following)\b(?! \w+, (?:what|how))`,
     'following questions|questions (?:that|which) follow',
     'cac cau(?: hoi)? (?:sau|tiep|duoi)'
   )

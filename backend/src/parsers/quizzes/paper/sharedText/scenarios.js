@@ -19,6 +19,7 @@ const MOST_FOLLOWED = 0.4;
 const LONGEST_REMARK = 60;
 const LONGEST_FOLLOW_UP = 250;
 
+const ANSWER_TABLE = /(?:điền|ghi|write|fill).{0,40}(?:đáp án|trả lời|answers?)/iu;
 const NAMES_TEXT = /\bthe (?:passage|author|writer|text)\b|\bparagraph\b|đoạn (?:trích|văn)/iu;
 
 const TITLE =
@@ -57,6 +58,7 @@ const mayBeScenario = (entry) =>
   expectsChoices(entry.block) &&
   entry.lines.length > 0 &&
   !entry.lines.some(givesAnswers) &&
+  !ANSWER_TABLE.test(entry.lines[0].text) &&
   (isTableOrCode(entry.lines) || isProse(plainText(entry.lines)));
 
 /** @returns For some lines, a function that counts how many of their rarer words an entry has. */
@@ -79,6 +81,12 @@ const needsPictureIn = (lines, entry) =>
   !linesOf(entry).some(hasPicture) &&
   namesPicture(entry.lines);
 
+/** A short stem's "this model" is the one that the text is about. */
+function takesUp(lines, entry) {
+  const thing = isFree(entry) && /^.{0,80}\bthis (\p{L}{4,})\?$/u.exec(plainText(entry.lines))?.[1];
+  return Boolean(thing) && wordsOf(lines.slice(0, 1)).has(thing);
+}
+
 /** The questions after a text that use it, unless it has more to do with the one before. */
 function usersAfter(entries, at, sharedWords) {
   const [before, { lines }, after] = entries.slice(at - 1, at + 2);
@@ -93,8 +101,12 @@ function usersAfter(entries, at, sharedWords) {
     (sharedWords(entry) >= fewestFor(entry) ||
       pointsBack(entry) ||
       needsPictureIn(lines, entry) ||
+      takesUp(lines, entry) ||
       NAMES_TEXT.test(plainText(entry.lines)));
-  const isMeant = sharedWords(after) > sharedWords(before) || needsPictureIn(lines, after);
+  const isMeant =
+    sharedWords(after) > sharedWords(before) ||
+    needsPictureIn(lines, after) ||
+    takesUp(lines, after);
   const isAnnounced = isFree(after) && lines.length > 1 && (announces(lines) || titled);
   if (!isAnnounced && !(isMeant && uses(after))) return [];
   let end = at + 2;
