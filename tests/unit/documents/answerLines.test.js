@@ -126,7 +126,12 @@ test('a short word is an option before it is letters', async () => {
   expect((await read('1. Which?\nA. am\nB. is\nC. be\nD. are\nE. was\nAnswer: be')).keys).toBe('C');
 });
 
-test('a quoted option may open with signs', async () => {
-  const paper = '1. Which?\na. 1\nb. -1\nc. ::1\nThe correct answer is: ';
-  expect([(await read(`${paper}::1`)).keys, (await read(`${paper}-1`)).keys]).toEqual(['C', 'B']);
+test.each([
+  ['-1', 'B'],
+  ['::1', 'C'],
+  ['.1', 'D'],
+  ['-b', 'E'],
+])('the answer %s keeps its signs', async (answer, keys) => {
+  const paper = '1. Which?\na. 1\nb. −1\nc. ::1\nd. .1\ne. -b\nThe correct answer is: ';
+  expect((await read(paper + answer)).keys).toBe(keys);
 });

@@ -19,7 +19,8 @@ const LEAD_WORDS = anyOf(
 );
 // `Solution: The answer is…`
 const HEADING = '(?:(?:solution|explanation): (?=(?:the )?(?:correct )?answer))';
-const SIGNS = String.raw`(?:[\s:.=>→–-]|\[=\]){0,12}`;
+// In `: -1`, `: -b` and `: .5`, the last sign is part of the answer.
+const SIGNS = String.raw`(?:(?!(?<=[:=] )[.–-]\d|(?<=[:=] )[–-][a-z])[\s:.=>→–-]|\[=\]){0,12}`;
 // All that stands before the answer itself. The one group is the signs after the words.
 const LEAD = new RegExp(
   String.raw`^[^\p{L}\d]{0,12}${HEADING}?${LEAD_WORDS}(?!\p{L})(${SIGNS})`,
@@ -79,6 +80,7 @@ const CONCLUSION = new RegExp(
 const comparable = (text) =>
   tidy(text.replace(/(?<=\S)\s?[\uFFFC\uFFFD]$/, ''))
     .toLowerCase()
+    .replace(/[–−]/g, '-')
     .replace(/\.$/, '');
 
 /** `C, A` gives `AC`, which needs both; `A/C` and `A or C` give `A/C`, which takes either. */
