@@ -258,3 +258,27 @@ test('two figures that each open a page are no logo', async () => {
   const { flags } = await read(pdfOf(['1. Which?', ...rest, '2. And here?', ...rest]));
   expect(flags.map((names) => names[0])).toEqual(['picture', 'picture']);
 });
+
+test('options that each follow a picture of a button are read, with no key', async () => {
+  const option = (text) => (pdf, y) => picture(50, 12, 12)(pdf, y).text(text, 70, y);
+  const texts = ['Which is a fruit?', 'Which is a metal?', 'Which is a tree?'];
+  const options = ['plum', 'iron', 'oak'];
+  const [first, second, third] = texts.map((text) => [text, ...options.map(option), '']);
+  const pages = [...first, PAGE_BREAK, ...second, ...third.toSpliced(3, 0, PAGE_BREAK)];
+  expect(await read(pdfOf(pages))).toMatchObject({
+    texts,
+    options: texts.map(() => options),
+    keys: '- - -',
+  });
+});
+
+test.each([
+  [12, 'Which?'],
+  [60, 'Which? [picture]'],
+])('a picture %i wide down the side of the options leaves the stem as %s', async (width, text) => {
+  const options = ['a. one', 'b. two', 'c. three'].map(
+    (option) => (pdf, y) => pdf.text(option, 130, y)
+  );
+  const strip = (pdf, y) => picture(120 - width, width, 44)(pdf, y + 16);
+  expect((await read(pdfOf(['1. Which?', strip, ...options]))).texts).toEqual([text]);
+});

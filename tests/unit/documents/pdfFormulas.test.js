@@ -270,15 +270,15 @@ test('negations that are drawn as one path each go to their letter', async () =>
   expect(options).toEqual([['X\u0305 + Y', 'X + Y\u0305']]);
 });
 
-/** The formulas among some `[text, left, y, width]`, all of one font. */
+/** The formulas among some `[text, left, y, width, size]`, all of one font. */
 function formulaOf(...parts) {
   const sheet = new Sheet(
-    parts.map(([text, left, y, width = 6]) => ({
+    parts.map(([text, left, y, width = 6, size = 11]) => ({
       text,
       left,
       right: left + width,
       y,
-      size: 11,
+      size,
       font: 'Maths',
     }))
   );
@@ -294,4 +294,13 @@ test('a matrix in the font of its brackets keeps its first row', () => {
 
 test('a hat of no width finds the slanted letter that is drawn after it', () => {
   expect(formulaOf(['\u0302', 58.3, 97, 0], ['β', 50, 100])).toBe('β\u0302');
+});
+
+test('a small binomial coefficient is read from the top down', () => {
+  const bracket = (pieces, x) => [...pieces].map((piece, at) => [piece, x, 98 + 6 * at]);
+  const numbers = [
+    ['7', 56, 96, 4, 7],
+    ['2', 56, 106, 4, 7],
+  ];
+  expect(formulaOf(...bracket('⎛⎝', 50), ...numbers, ...bracket('⎞⎠', 60))).toBe('(7; 2)');
 });

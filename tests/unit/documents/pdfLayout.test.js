@@ -232,3 +232,37 @@ test('wider spacing ends a paragraph whose last line is full', async () => {
   ]);
   expect((await read(paper)).texts[0]).toMatch(/hall\.\nWhich .* the end\?$/);
 });
+
+test('levels whose labels are written with strokes are a figure', async () => {
+  const level = (pdf, y) => {
+    pdf.line(100, y, 200, y);
+    for (let x = 210; x < 250; x += 2) pdf.line(x, y - 2, x + 2, y + 2);
+  };
+  const { texts } = await read(
+    pdfOf(['1. Is the jump allowed?', '', level, ...space(3), level, '', ...OPTIONS])
+  );
+  expect(texts).toEqual(['Is the jump allowed? [picture]']);
+});
+
+test('a footnote follows the paragraph that cites it', async () => {
+  const note = (pdf) => pdf.setFontSize(8).text('¹Counted in May.', 50, 700).setFontSize(11);
+  const lines = ['1. Is the census¹ complete?', ...OPTIONS, '2. Is it recent?', OPTIONS[0], note];
+  const { texts, options } = await read(pdfOf([...lines, PAGE_BREAK, OPTIONS[1]]));
+  expect(texts[0]).toBe('Is the census¹ complete?\n¹Counted in May.');
+  expect(options[1]).toEqual(['yes', 'no']);
+});
+
+test.each([
+  ['the heading', ['Weather quiz'], 1],
+  ['a solution', ['1. Is snow cold?', ...OPTIONS, 'Solution: It is ice.', 'So it is cold.'], 2],
+])(
+  'a table between %s and its caption goes to the question that names it',
+  async (_, above, number) => {
+    const row = (name, value) => (pdf, y) => pdf.text(name, 50, y).text(value, 150, y);
+    const table = [row('Town', 'Rain'), row('Hue', '280'), '', 'Table 1: Rainfall.'];
+    const { texts } = await read(
+      pdfOf([...above, '', ...table, '', `${number}. Is Table 1 right?`, ...OPTIONS])
+    );
+    expect(texts.at(-1)).toMatch(/^Town Rain\nHue 280\nTable 1: Rainfall\./);
+  }
+);

@@ -45,6 +45,16 @@ describe('a review page printed from Moodle', () => {
     });
   });
 
+  test("is read where each page opens with a box, and the site's links are drawn first", async () => {
+    const page = (at) =>
+      [...questions, ...boxes]
+        .map(([text, x, y]) => [text, x, y - topOf(at) + 40])
+        .filter(([, , y]) => y >= 40 && y < 240);
+    const link = ['Back to the course', 40, 400];
+    const pages = [...page(0), (pdf) => pdf.addPage(), link, ...page(1)];
+    expect(await read(pageOf(pages))).toMatchObject({ texts: STEMS, keys: 'B B' });
+  });
+
   test.each([1, 2, 4])('is read where a page ends after %i lines of a box', async (count) => {
     const cut = topOf(1) + 14 * count;
     const sized = (size) => (pdf) => pdf.setFontSize(size);
@@ -255,4 +265,22 @@ test("Blackboard's bars open their questions, and their rings are no pictures", 
     pageOf([...bar('1', 130), ...bar('2', 330), ...body(stems[0], 130), ...body(stems[1], 330)])
   );
   expect(texts).toEqual(stems);
+});
+
+test("a captioned figure at the head of a column is not the other column's", async () => {
+  const { texts } = await read(
+    pageOf([
+      (pdf) => pdf.addImage(IMAGE, 'PNG', 40, 120, 262, 100),
+      ...column(40, 240, [
+        'Figure 1: Rain by month in a coastal town.',
+        '',
+        '1. Which month is wettest in Figure 1?',
+        'A. May',
+        'B. June',
+      ]),
+      ...column(305, 130, ['2. Which month is the shortest?', 'A. February', 'B. March']),
+      ...column(305, 260, ['3. Which month is the first?', 'A. January', 'B. April']),
+    ])
+  );
+  expect(texts.map((text) => text.includes('[picture]'))).toEqual([true, false, false]);
 });

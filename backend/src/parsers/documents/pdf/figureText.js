@@ -1,6 +1,6 @@
 import { atLeast, grown, holds, overlaps, union } from './boxes.js';
 import { SMALLEST_FIGURE } from './figures.js';
-import { lettersOf, opensAnswer, opensOption, opensQuestion } from './openings.js';
+import { lettersOf, opensAnswer, opensCaption, opensOption, opensQuestion } from './openings.js';
 import { isSlanted } from './paths.js';
 import { spansOf } from './rows.js';
 import { isInk } from './sheet.js';
@@ -16,7 +16,6 @@ const SHORTEST_SENTENCE = 28;
 const LONGEST_MARK = 5;
 
 const SHORT_SENTENCE = /^\p{Lu}\p{Ll}{2}.{4,}[.?:]$/u;
-const CAPTION = /^(?:fig(?:ure|\.)|hình(?:vẽ)?)\d/i;
 
 const isSentence = ({ glyphs }) =>
   glyphs.length >= SHORTEST_SENTENCE && /\p{L}{4}/u.test(lettersOf(glyphs));
@@ -87,7 +86,7 @@ function labelTest(figure, spans, families) {
     const isLevel = (other) => Math.abs(other.y - span.y) < 0.3 * span.size;
     if (prose.some((other) => isLevel(other) && overlaps(other, span, span.size))) return false;
     // Under a figure that has the width to itself, a caption says which question it belongs to.
-    if (CAPTION.test(lettersOf(span.glyphs))) {
+    if (opensCaption(span)) {
       return to === Infinity || prose.some(({ y }) => y > drawing.top && y < span.bottom);
     }
     if (isAmid) return true;

@@ -1,4 +1,4 @@
-import { sumOf } from '@quizgauge/common/collections.js';
+import { countOf, sumOf } from '@quizgauge/common/collections.js';
 import { atLeast, contains, groups, heightOf, holds, overlaps, union, widthOf } from './boxes.js';
 import { isSlanted } from './paths.js';
 import { isRule } from './rules.js';
@@ -15,6 +15,7 @@ export const SMALLEST_FIGURE = 24;
 const WIDEST_ANSWER_BOX = 60;
 const TALLEST_ANSWER_BOX = 40;
 const STROKE_GAP = 20;
+const LEVEL_GAP = 100;
 // Anything taller is the page's border or the rule between its columns.
 const TALLEST_FIGURE = 400;
 // What has this many lines of the paper's text on top of it is a watermark or a frame.
@@ -22,6 +23,7 @@ const LINES_ON_BACKDROP = 3;
 // A table with this many is one even if it runs on to the next page.
 const FEWEST_CELLS = 8;
 const MOST_BOXES = 30;
+const STROKES_IN_LABEL = 10;
 
 const areaOf = (box) => widthOf(box) * heightOf(box);
 const isFrame = (box) =>
@@ -102,6 +104,18 @@ const gathered = (drawings, spans) =>
     proseIn(group, spans).length > 0 ? groups(group.parts, 2).map(flattened) : flattened(group)
   );
 
+/** A plotter writes with strokes. Low lines so labelled, one over another, are levels of a diagram. */
+function levelsAmong(pieces, spans) {
+  const isStroke = (part) => part.outlined && part.form === 'free';
+  const levels = pieces.filter(
+    (piece) =>
+      heightOf(piece) < SMALLEST_FIGURE && countOf(piece.parts, isStroke) > STROKES_IN_LABEL
+  );
+  return groups(levels, LEVEL_GAP)
+    .filter((group) => !spans.some(({ prose, y }) => prose && y > group.top && y < group.bottom))
+    .map(flattened);
+}
+
 /**
  * @param {Span[]} spans
  * @returns {{ figures: Figure[], sketches: Figure[], tables: Figure[] }} Tables include frames.
@@ -148,13 +162,12 @@ export function findFigures({ shapes, images }, spans) {
     (image) =>
       !answerBoxes.some((box) => contains(box, image, 1) && heightOf(image) < heightOf(box) - 4)
   );
+  const pieces = gathered([...drawings, ...strokes], spans);
   const figures = [
     ...groups(shown, 1).filter(
       (image) => heightOf(image) >= SMALLEST_IMAGE && widthOf(image) >= NARROWEST_IMAGE
     ),
-    ...gathered([...drawings, ...strokes], spans)
-      .filter(atLeast(SMALLEST_FIGURE))
-      .filter(hasCore),
+    ...[...pieces, ...levelsAmong(pieces, spans)].filter(atLeast(SMALLEST_FIGURE)).filter(hasCore),
   ];
   const linesOn = (figure) => new Set(proseIn(figure, spans).map(({ y }) => Math.round(y))).size;
   const isSketch = (drawing) =>

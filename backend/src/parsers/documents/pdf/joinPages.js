@@ -1,6 +1,7 @@
 import { PICTURE } from '../placeholders.js';
 import { append, PLAIN, slice } from '../styledText.js';
 import { withListingsUndivided } from './dividedListings.js';
+import { findFootnotes, withFootnotes } from './footnotes.js';
 import { markMargins } from './margins.js';
 import { withRowsUndivided } from './tableCells.js';
 import { markWrapped } from './wrapping.js';
@@ -72,11 +73,16 @@ function bodyOf(lines) {
 export function joinPages(pages) {
   markMargins(pages);
   const ordered = withListingsUndivided(pages.map((page) => withHeadingFirst(page.lines)));
-  const lines = withRowsUndivided(ordered.flat());
+  const printed = withRowsUndivided(ordered.flat());
+  const footnotes = findFootnotes(printed);
+  const noted = new Set(footnotes.flatMap((footnote) => footnote.lines));
+  const lines = printed.filter((line) => !noted.has(line));
   const body = bodyOf(lines);
-  markWrapped(body);
-  moveTicksToEnd(body);
-  nameFloatingPictures(body);
+  for (const text of [body, ...footnotes.map((footnote) => footnote.lines)]) {
+    markWrapped(text);
+    moveTicksToEnd(text);
+    nameFloatingPictures(text);
+  }
   nameFloatingPictures(lines.filter((line) => line.margin));
-  return lines;
+  return withFootnotes(lines, footnotes);
 }

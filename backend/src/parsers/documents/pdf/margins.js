@@ -35,7 +35,10 @@ function edgesOf({ lines, height }) {
     const inner = downwards[at === 0 ? 1 : at - 1];
     const clear = outermost && Math.abs(y - inner?.y) > NARROWEST_CLEARANCE * fit.size;
     const inMargin = y < MARGIN * height || y > (1 - MARGIN) * height;
-    const isEdge = (inMargin && !asks(line)) || (outermost && isNumber(line)) || isButton(line);
+    const isEdge =
+      (inMargin && !asks(line) && !line.numberBox) ||
+      (outermost && isNumber(line)) ||
+      isButton(line);
     return isEdge ? { line, y, text, page, outermost, clear: clear && inMargin && !fit.opens } : [];
   });
 }

@@ -115,6 +115,13 @@ export function findNumberBoxes(spans, neighbours) {
 /** The flag or the cog before one of a box's links, or the ring round its number. */
 export const isIconOf = (span, image) => contains(span, image, ICON_REACH * span.size);
 
+/** Questions stand beside their boxes, so text under the last box is the page's own, such as links. */
+function endOfQuestions(rows, numbers) {
+  const last = numbers.reduce((a, b) => (b.y > a.y ? b : a));
+  const under = rows.filter((row) => row.y > last.y + 2 * last.size && isAligned(row, last));
+  return Math.min(...under.map(({ y }) => y));
+}
+
 /** Each number, and then the rows from there down to the next. A sheet may hold two pages. */
 export function withNumbersInPlace(rows, numbers) {
   if (numbers.length === 0) return rows;
@@ -128,5 +135,9 @@ export function withNumbersInPlace(rows, numbers) {
     ).length;
   };
   const places = new Map([...numbers, ...rows].map((row) => [row, placeOf(row)]));
-  return [...places.keys()].sort((a, b) => places.get(a) - places.get(b));
+  const end = endOfQuestions(rows, numbers);
+  const isAfter = (row) => Number(row.y > end - row.size);
+  return [...places.keys()].sort(
+    (a, b) => places.get(a) - places.get(b) || isAfter(a) - isAfter(b)
+  );
 }

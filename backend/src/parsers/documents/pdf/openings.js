@@ -9,6 +9,7 @@ const LONGEST_OPTIONS = 6;
 const LABEL = /^[*○●□■☐]?\(?[A-Ja-j][.)]/;
 const NUMBER = /^(?:(?:câu(?:hỏi)?|question|bài|q)\.?\d|\d{1,3}[.)/:](?!\d))/i;
 const ANSWER = /^(?:ans|key|solution|đápán|chọn|lờigiải|hướngdẫn)/i;
+const CAPTION = /^(?:fig(?:ure|\.)|hình(?:vẽ)?)\d/i;
 
 /** With no spaces. */
 export const lettersOf = (glyphs) => glyphs.map(({ text }) => text).join('');
@@ -20,6 +21,7 @@ export const opensOption = (row) =>
 export const opensFirstOption = (row) => opensOption(row) && /^\W*a/i.test(startOf(row));
 
 export const opensAnswer = (row) => ANSWER.test(startOf(row));
+export const opensCaption = (row) => CAPTION.test(startOf(row));
 
 export const isStem = (row) => opensQuestion(row) && row.glyphs.length >= SHORTEST_STEM;
 

@@ -21,7 +21,7 @@ import { cellsText, withCellsWhole } from './tableRows.js';
 
 /**
  * @typedef {import('../styledText.js').Line & Pick<import('./rows.js').Row, 'y' | 'illustrated'> &
- *   { fit: import('./lineFit.js').Fit }} PrintedLine
+ *   { fit: import('./lineFit.js').Fit, numberBox?: boolean }} PrintedLine
  */
 
 const bandRound = ({ y, size }) => ({
@@ -91,6 +91,7 @@ export function pageLines(marks, neighbours) {
       afterGap: row.y - rows[index - 1]?.y > 2 * row.size,
       ...(cells.has(row) && { cells: cells.get(row), shades: [] }),
       boxed: row.boxed,
+      ...(numbers.includes(row) && { numberBox: true }),
       illustrated: row.illustrated,
       fit: fitOf(row, line, rows, obstaclesNear(bandRound(row), 0)),
     };

@@ -4,6 +4,7 @@ import { PasswordException, PDFParse } from 'pdf-parse';
 import { getDocument, VerbosityLevel } from 'pdfjs-dist/legacy/build/pdf.mjs';
 import { Refusal } from '../../refusal.js';
 import { withoutBackground } from './background.js';
+import { withButtonsAsBubbles } from './buttons.js';
 import { joinPages } from './joinPages.js';
 import { pageLines } from './pageLines.js';
 import { pageMarks } from './pageMarks.js';
@@ -46,7 +47,11 @@ const isPictureOfText = ({ glyphs, images, shapes }, height) =>
 async function readPage(page, marks, neighbours) {
   const annotations = await page.getAnnotations();
   const { width, height } = page.getViewport({ scale: 1 });
-  const read = pageLines(withoutBackground(marks, neighbours, { width, height }), neighbours);
+  const own = withoutBackground(withButtonsAsBubbles(marks, neighbours), neighbours, {
+    width,
+    height,
+  });
+  const read = pageLines(own, neighbours);
   page.cleanup();
   return {
     lines: read.map((line) => ({ ...line, page: page.pageNumber })),

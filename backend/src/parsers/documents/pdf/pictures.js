@@ -1,11 +1,13 @@
 import { countOf } from '@quizgauge/common/collections.js';
 import { PICTURE } from '../placeholders.js';
-import { heightOf, middleOf, widthOf } from './boxes.js';
+import { gapBetween, heightOf, middleOf } from './boxes.js';
+import { isBeforeLabels } from './buttons.js';
 import {
   endOfStem,
   isBareLabel,
   isStem,
   lettersOf,
+  opensCaption,
   opensFirstOption,
   opensOption,
   opensQuestion,
@@ -14,7 +16,7 @@ import { spansOf } from './rows.js';
 
 // In points.
 const LABEL_REACH = 70;
-const LARGEST_BULLET = 22;
+const CAPTION_REACH = 40;
 const TALLEST_LOGO = 40;
 
 const NAMES_FIGURE = /figure|diagram|hình(?:vẽ|bên|sau)|đồthị.{0,4}bên/i;
@@ -152,16 +154,16 @@ function placeOptions(rows, pictures, sketches) {
   return [...rest];
 }
 
-/** A radio button or a bullet before a label. */
-const isBullet = (picture, rows) =>
-  Math.max(widthOf(picture), heightOf(picture)) < LARGEST_BULLET &&
-  rows.some(
-    (row) =>
-      Math.abs(row.y - picture.bottom) < row.size &&
-      row.left > picture.left &&
-      row.left < picture.right + LARGEST_BULLET &&
-      opensOption(row)
-  );
+/** A figure at the head of a column is level with the other column's text, but over its caption. */
+function captionAtHead(picture, rows) {
+  const own = rows.filter((row) => gapBetween(picture, row) < -2 * row.size);
+  const [first] = own.sort((a, b) => a.y - b.y);
+  if (!first || !opensCaption(first) || Math.abs(first.y - picture.bottom) > CAPTION_REACH)
+    return undefined;
+  const level = rows.filter(({ y }) => y > picture.top && y < first.y - first.size);
+  const isApart = (row) => own.every((other) => gapBetween(row, other) > 0);
+  return level.length > 0 && own.length > 1 && level.every(isApart) ? first : undefined;
+}
 
 /**
  * Puts a placeholder for each picture into the row that it belongs to, or notes on that row where
@@ -169,11 +171,12 @@ const isBullet = (picture, rows) =>
  */
 export function placePictures(rows, pictures, sketches) {
   if (pictures.length + sketches.length === 0) return;
-  const large = pictures.filter((picture) => !isBullet(picture, rows));
+  const large = pictures.filter((picture) => !isBeforeLabels(picture, rows));
   for (const picture of placeOptions(rows, large, sketches)) {
     const { beside, above, column } = rowsAround(picture, rows);
     const holder = rowHolding(picture, beside);
     const row =
+      captionAtHead(picture, rows) ??
       rowNaming(picture, beside, rows) ??
       endOfStem(beside, rows) ??
       above ??

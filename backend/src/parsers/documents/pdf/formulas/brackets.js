@@ -1,5 +1,5 @@
 import { inScript, isSymbolFont } from '../../symbols.js';
-import { gapBetween, widthOf } from '../boxes.js';
+import { contains, gapBetween, widthOf } from '../boxes.js';
 import { isAlphanumeric, isSmaller } from '../rows.js';
 import { partText } from '../rowText.js';
 import { extentOf } from '../sheet.js';
@@ -150,6 +150,35 @@ function rowsIn(content) {
   return rows;
 }
 
+const rowsText = (rows) => rows.map(({ glyphs }) => partText(glyphs)).join('; ');
+
+/** The small glyphs that are all that a round bracket holds, and then its closer. */
+function smallAfter(sheet, bracket) {
+  const content = [];
+  for (const glyph of sheet.from(bracket)) {
+    if (!isSmaller(glyph, bracket.size)) return glyph.text === ')' ? [content, glyph] : [];
+    if (content.push(glyph) > LARGEST_STACK) break;
+  }
+  return [];
+}
+
+/** A binomial coefficient in a line of text has small numbers, as a fraction has, but no bar. */
+export function joinBinomials(sheet, shapes) {
+  for (const bracket of sheet.glyphs.filter(({ text, top }) => text === '(' && top)) {
+    const [content, closer] = smallAfter(sheet, bracket);
+    if (!closer || !sheet.has(bracket)) continue;
+    const rows = rowsIn(content);
+    const { left, right, top, bottom } = extentOf([bracket, ...content, closer]);
+    const box = { left, right, top, bottom };
+    if (rows.length !== 2 || shapes.some((shape) => contains(box, shape, 1))) continue;
+    sheet.merge([bracket, ...content, closer], {
+      text: `(${rowsText(rows)})`,
+      ...box,
+      ...FLATTENED,
+    });
+  }
+}
+
 /** Writes the rows after a tall bracket on one line: `(1 2; 3 4)`, `{x = 1; y = 2}`. */
 export function joinStacks(sheet) {
   for (const bracket of sheet.glyphs.filter(({ text }) => CLOSERS[text]).reverse()) {
@@ -170,9 +199,8 @@ export function joinStacks(sheet) {
     // A cell may end with a brace of code, and the next cell start higher up.
     const opensSystem = bracket.text === '{' && start < bracket.right + WIDEST_GAP * size;
     if (!closer && !opensSystem && !bracket.top) continue;
-    const inside = rows.map(({ glyphs }) => partText(glyphs)).join('; ');
     sheet.merge([bracket, ...content, ...(closer ? [closer] : [])], {
-      text: bracket.text + inside + CLOSERS[bracket.text],
+      text: bracket.text + rowsText(rows) + CLOSERS[bracket.text],
       ...{ left, right: closer?.right ?? right, top, bottom },
       ...FLATTENED,
     });

@@ -2,7 +2,7 @@ import { contains, finderOf, widthOf } from '../boxes.js';
 import { looseStrokes } from '../rules.js';
 import { placeAccents } from './accents.js';
 import { takeBar, takeUpright } from './bars.js';
-import { joinPowers, joinStacks, joinTallSigns } from './brackets.js';
+import { joinBinomials, joinPowers, joinStacks, joinTallSigns } from './brackets.js';
 import { joinLimits } from './limits.js';
 import { drawnRoots, takeDrawnRoot } from './roots.js';
 import { isSlant, takeSlant } from './slants.js';
@@ -19,6 +19,7 @@ export function takeFormulas(sheet, shapes) {
   const { glyphs } = sheet;
   joinTallSigns(sheet, glyphs);
   placeAccents(sheet, glyphs);
+  joinBinomials(sheet, shapes);
 
   const { rules, uprights } = looseStrokes(shapes);
   const near = finderOf(uprights.length > 0 ? shapes.filter(({ blank }) => !blank) : []);

@@ -33,6 +33,17 @@ export const namesIn = (lines) =>
 
 export const isFigure = (name) => /^(?:fig|hìn)\d/.test(name);
 
+const isRow = ({ text }) => /\S\t/.test(text);
+
+/** How many of the last lines `above` a table's caption are its rows, if it has none under it. */
+export function rowsOverCaption(above, [caption, ...under]) {
+  if (!caption || !isCaption(caption) || !/^(?:tab|bản)/.test(nameOf(CAPTION.exec(caption.text))))
+    return 0;
+  const count = above.length - 1 - above.findLastIndex((line) => !isRow(line));
+  const hasOwn = under.some((line, at) => at > 0 && isRow(line) && isRow(under[at - 1]));
+  return count > 1 && !hasOwn ? count : 0;
+}
+
 function withoutFrames(lines) {
   const isFramed = (line) => line && FRAMED.test(line.text);
   return lines
@@ -54,6 +65,8 @@ export function exhibitsIn(given, isOnCover) {
   const areOver = isOnCover || isDirections(plainText(lines.slice(0, places[0])));
   const divides = (at, index) => index === 0 || (!lines[at].wrapped && at > places[index - 1] + 1);
   const starts = [0, ...(areOver ? places.filter(divides) : [])];
+  if (areOver)
+    starts[1] -= rowsOverCaption(lines.slice(0, starts[1]), lines.slice(starts[1], starts[2]));
   return starts.map((start, index) => {
     const own = lines.slice(start, starts[index + 1]);
     return { lines: own, names: own.map(captionOn).filter(Boolean).map(nameOf) };

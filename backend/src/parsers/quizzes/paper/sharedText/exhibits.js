@@ -2,7 +2,7 @@ import { hasPicture, PICTURE } from '../../../documents/placeholders.js';
 import { hasText, slice, styled } from '../../../documents/styledText.js';
 import { isBare, isChoice, isLoose, linesOf } from '../entries.js';
 import { isSolution } from '../keys/answerLines.js';
-import { exhibitsIn, isFigure, namesIn } from './captions.js';
+import { exhibitsIn, isFigure, namesIn, rowsOverCaption } from './captions.js';
 import { namesPicture, namesPictureAbove, pointsBack, standsAlone } from './pointers.js';
 
 // In entries. Another version has its own Figure 1.
@@ -24,6 +24,13 @@ function takeStrayPicture(options) {
   if (!isApart || before.text.includes(PICTURE)) return [];
   lines.splice(lines.indexOf(line), 1, ...[before].filter(hasText));
   return [{ ...slice(line, at), wrapped: false }];
+}
+
+/** A solution ends at the next caption, and so takes in a table that stands over its caption. */
+function takeTableFromSolution({ entry, loose }) {
+  const after = entry.solution.slice(entry.solution.findLastIndex(isSolution) + 1);
+  const count = loose ? rowsOverCaption(after, loose.lines) : 0;
+  if (count > 0) loose.lines = [...entry.solution.splice(-count), ...loose.lines];
 }
 
 /**
@@ -140,6 +147,7 @@ function markPictureAbove({ entry, next }) {
 export function attachExhibits(entries) {
   const asked = entries.map((entry) => (isChoice(entry) ? namesIn(entry.lines) : []));
   const places = withFollowers(entries);
+  places.forEach(takeTableFromSolution);
   const typed = attachNamed(entries, asked);
   places.forEach(placeStrayPicture);
   markNamedFigures(entries, asked, typed);
