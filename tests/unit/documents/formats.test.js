@@ -48,6 +48,11 @@ describe('GIFT', () => {
     ['Which? {~(a) only =(b) and (c)}', { options: ['(a) only', '(b) and (c)'] }],
     ['Which? {~a.size =b.size}', { options: ['a.size', 'b.size'] }],
     ['Which? {~x ~y}', { key: null }],
+    ['Loss? {\n~none #It is ~0\n=some\n}', { options: ['none', 'some'], key: { accept: ['B'] } }],
+    ['Age? {\n~~5\n~about ~7\n=nine (~9)\n}', { options: ['~5', 'about ~7', 'nine (~9)'] }],
+    ['Root? {\n~%50%x = 1\n~%50%x = -1 #or ~1\n}', { options: ['x = 1', 'x = -1'] }],
+    ['Wrapped? {~p ~q\n=r ~s}', { options: ['p', 'q', 'r', 's'], key: { accept: ['C'] } }],
+    ['Wrapped? {~p #no ~q #no\n=r #yes}', { options: ['p', 'q', 'r'] }],
     ['Solve it {\n~x = 1\n=x = 2\n}', { options: ['x = 1', 'x = 2'], key: { accept: ['B'] } }],
   ])('%j', async (typed, question) => {
     expect(await read(typed)).toMatchObject({ format: 'gift', questions: [question] });

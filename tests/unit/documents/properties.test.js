@@ -1,11 +1,13 @@
 import { OPTION_LETTERS } from '@quizgauge/common/marks.js';
 import fc from 'fast-check';
+import Papa from 'papaparse';
 import { expect, test } from 'vitest';
 import { readKeyDocument } from '../../../backend/src/parsers/quizzes/readKeyDocument.js';
 import { readQuiz } from '../../../backend/src/parsers/quizzes/readQuiz.js';
 import { Refusal } from '../../../backend/src/parsers/refusal.js';
 import { docxOf, paperLines, pdfOf, QUESTIONS, textOf } from '../../support/examPapers.js';
-import { nameOf } from './reading.js';
+import { workbook } from '../tables/support.js';
+import { nameOf, read } from './reading.js';
 
 const WORDS = [
   'điện',
@@ -37,6 +39,14 @@ const question = fc
     key: OPTION_LETTERS[right % rest.options.length],
   }));
 
+const readBack = (questions, keyBy) =>
+  questions.map(({ text, options, key, clo }) => ({
+    text,
+    options,
+    key: keyBy === 'none' ? null : { accept: [key] },
+    clos: clo ? [clo] : [],
+  }));
+
 const TYPED_KEYS = ['star', 'answerLine', 'keyTable', 'none'];
 const ALL_KEYS = [...TYPED_KEYS, 'underline', 'bold', 'colour', 'highlight'];
 
@@ -64,16 +74,65 @@ test.each([
       expect((await readQuiz(build(lines))).versions).toMatchObject(
         versions.map((questions, index) => ({
           code: `0${index + 1}`,
-          questions: questions.map(({ text, options, key, clo }) => ({
-            text,
-            options,
-            key: layout.keyBy === 'none' ? null : { accept: [key] },
-            clos: clo ? [clo] : [],
-          })),
+          questions: readBack(questions, layout.keyBy),
         }))
       );
     }),
     { numRuns }
+  );
+});
+
+const SHEET_KEYS = {
+  letter: ({ key }) => key,
+  lower: ({ key }) => `(${key.toLowerCase()})`,
+  heading: ({ key }) => `Option ${key}`,
+  number: (_, place) => place + 1,
+  text: ({ options }, place) => options[place],
+  labelled: ({ key, options }, place) => `${key}. ${options[place]}`,
+  star: () => '',
+  tick: () => '',
+  none: () => '',
+};
+const SIGNS = { star: '*', tick: ' ✓' };
+
+function sheetRow(asked, at, keyBy) {
+  const right = OPTION_LETTERS.indexOf(asked.key);
+  const options = asked.options.map((text, place) => [
+    OPTION_LETTERS[place],
+    place === right ? text + (SIGNS[keyBy] ?? '') : text,
+  ]);
+  return {
+    No: at + 1,
+    Question: asked.text,
+    ...Object.fromEntries(options),
+    Answer: SHEET_KEYS[keyBy](asked, right),
+    CLO: asked.clo,
+  };
+}
+
+test('a sheet in any column order and key style reads back', async () => {
+  const names = ['No', 'Question', ...'ABCDE', 'Answer', 'CLO'];
+  // A key's text cannot tell two equal options apart.
+  const distinct = question.filter(({ options }) => new Set(options).size === options.length);
+  const layouts = fc.record({
+    header: fc.shuffledSubarray(names, { minLength: names.length }),
+    keyBy: fc.constantFrom(...Object.keys(SHEET_KEYS)),
+    delimiter: fc.constantFrom(null, ',', ';', '\t'),
+  });
+  await fc.assert(
+    fc.asyncProperty(
+      fc.array(distinct, { minLength: 1, maxLength: 6 }),
+      layouts,
+      async (questions, { header, keyBy, delimiter }) => {
+        // A star that keeps to one column may be the table's design.
+        fc.pre(keyBy !== 'star' || new Set(questions.map(({ key }) => key)).size > 1);
+        const records = questions.map((asked, at) => sheetRow(asked, at, keyBy));
+        const rows = [header, ...records.map((record) => header.map((name) => record[name] ?? ''))];
+        const file = delimiter ? Papa.unparse(rows, { delimiter }) : workbook({ rows });
+        expect((await read(file)).questions).toMatchObject(readBack(questions, keyBy));
+      }
+    ),
+    { numRuns: 200 }
   );
 });
 

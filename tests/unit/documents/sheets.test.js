@@ -1,3 +1,4 @@
+import { strFromU8, strToU8, unzipSync, zipSync } from 'fflate';
 import Papa from 'papaparse';
 import { describe, expect, test } from 'vitest';
 import writeExcelFile from 'write-excel-file/node';
@@ -95,7 +96,7 @@ describe('headers', () => {
       ])
     ));
 
-  test.each(['Đề', 'Mức', 'Bloom', 'Your answer', 'Number correct', '% correct', ''])(
+  test.each(['Đề', 'Mức', 'Bloom', 'Your answer', 'Number correct', '% correct'])(
     'letters under %j are no key',
     (name) =>
       expectBank(
@@ -103,6 +104,18 @@ describe('headers', () => {
         NO_KEYS
       )
   );
+
+  test('letters straight after the options need no heading', () =>
+    expectBank(keyed('Question,A,B,C,D', (q) => q.letter)));
+
+  test.each([
+    ['never change', keyed('Question,A,B,C,D', () => 'A')],
+    ['go beyond the options', keyed('Question,A,B,C,D', (q) => 'BDEH'[q.place])],
+    ['are numbers', keyed('Question,A,B,C,D', (q) => q.place + 1)],
+    ['are few', keyed('Question,A,B,C,D', (q) => (q.n < 3 ? q.letter : ''))],
+    ['stand apart', table('Question,A,B,C,D', (q) => [q.text, ...q.options, '', q.letter])],
+    ['are headed a row higher', keyed(',,,,,Level\nQuestion,A,B,C,D', (q) => q.letter)],
+  ])('labels under an empty heading are no key if they %s', (_, rows) => expectBank(rows, NO_KEYS));
 
   test.each([
     ['Answer,Correct answer', (q) => ['A', q.letter], KEYS],
@@ -209,6 +222,76 @@ describe('the look of a cell', () => {
       expect(await keysBy(look, () => 0)).toBe(NO_KEYS);
     }
   );
+});
+
+describe('pictures', () => {
+  async function pictured(rows, ...cells) {
+    const image = {
+      content: Buffer.from('x'),
+      contentType: 'image/png',
+      width: 9,
+      height: 9,
+      dpi: 96,
+    };
+    const images = cells.map(([row, column]) => ({ ...image, anchor: { row, column } }));
+    return read(await writeExcelFile(split(rows), { images }).toBuffer());
+  }
+
+  test('each goes to its option, or to the stem beside or above it, but a logo to none', async () => {
+    const { texts, options, keys, flags } = await pictured(
+      'Question,A,B,Key\nWet?,sand,rain,B\nWhat?,cat,dog,A\nRound?,box,,B\nWho?,Ann,Bo,A\n,\n,up,down,B',
+      [1, 2],
+      [3, 4],
+      [4, 3],
+      [6, 2],
+      [7, 1]
+    );
+    expect(texts).toEqual(['Wet?', 'What? [picture]', 'Round?', 'Who? [picture]', '[picture]']);
+    expect([keys, options[2], flags[2]]).toEqual(['B A B A B', ['box', '[picture]'], ['picture']]);
+  });
+
+  test('one may be the value of its cell', async () => {
+    const files = unzipSync(workbook({ rows: split('Question,A,B,Key\nRound?,box,ball,B') }));
+    const name = 'xl/worksheets/sheet1.xml';
+    const cell = '<c r="C2" t="e" vm="1"><v>#VALUE!</v></c>';
+    files[name] = strToU8(strFromU8(files[name]).replace(/<c r="C2".*?<\/c>/, cell));
+    expect(await read(zipSync(files))).toMatchObject({
+      options: [['box', '[picture]']],
+      keys: 'B',
+    });
+  });
+
+  test('a paper typed down a sheet keeps them too', async () => {
+    const { flags } = await pictured('1. What?\nA. cat\nB. dog\n2. Wet?\nA. sand\nB. rain', [1, 2]);
+    expect(flags.map((own) => own.includes('picture'))).toEqual([true, false]);
+  });
+});
+
+describe('lines parted by bars, without a header', () => {
+  const barred = (rowOf) =>
+    table('', rowOf)
+      .map((row) => row.join('|'))
+      .join('\n');
+
+  test('are a stem and its options, to be checked', async () => {
+    const { texts, options, keys, flags } = await read(
+      `${barred((q) => [q.text, ...q.options])}\n"Ann ran.\nWho?"|Ann|Bo|Cy`
+    );
+    expect(texts).toEqual([...BANK.map((q) => q.text), 'Ann ran. Who?']);
+    expect(options).toEqual([...BANK.map((q) => q.options), ['Ann', 'Bo', 'Cy']]);
+    expect([keys, flags.every((own) => own.includes('noLabels'))]).toEqual([`${NO_KEYS} -`, true]);
+  });
+
+  test.each([
+    ['a letter', (q) => [q.text, ...q.options, q.letter]],
+    ['a place', (q) => [q.text, q.place, ...q.options]],
+    ['the right text', (q) => [q.text, ...q.options, q.right]],
+    ['a star', (q) => [q.text, ...q.options.with(q.place, `*${q.right}`)]],
+    ['a topic after the stem', (q) => [q.text, `Unit ${q.n % 2}`, ...q.options]],
+    ['a topic before the stem', (q) => [`Unit ${q.n}`, q.text, ...q.options]],
+  ])('are refused if each also has %s', async (_, rowOf) => {
+    expect(await refusalOf(barred(rowOf))).toBe('noQuestionColumns');
+  });
 });
 
 describe('layouts', () => {
@@ -405,6 +488,8 @@ describe('layouts', () => {
   test.each([
     ['no header', keyed('', (q) => q.letter)],
     ['no header and a topic', table('', (q) => [q.text, `CLO${q.n}`, ...q.options, q.letter])],
+    ['no stems', table('Option A,Option B,Option C,Option D', (q) => q.labelled).slice(0, 4)],
+    ['only lists', table('Options,Answer', (q) => [q.labelled.join('\n'), q.letter]).slice(0, 3)],
     ['names that are not known', keyed('Frage,A,B,C,D,Lösung', (q) => q.letter)],
     [
       'a key that names a distractor',

@@ -1,3 +1,4 @@
+import { countOf } from '@quizgauge/common/collections.js';
 import { excerpt, notice } from '../phrases.js';
 import { OUTCOME_CODE, readTag, takeTags } from '../tags.js';
 import { htmlText } from './htmlText.js';
@@ -9,6 +10,9 @@ const ESCAPED = '~=#{}:\\n';
 const HIDDEN = 0xfde0;
 // In the general feedback: `Chapter 2 | CO1 | L2`
 const OUTCOME_FIELD = new RegExp(String.raw`(?<=\| )${OUTCOME_CODE}(?= \||\s*$)`, 'gu');
+// `=a ~b` and `=a #yes ~b #no`, but not `=a (~1)` or `=a #by ~1`
+const TWO_OPTIONS = /^.\s*[^#~\s][^#~]*(?:(?<!\()~|#[^#~]*~[^#]*#)/;
+const MOST_WRAPPED_LINES = 3;
 
 const hideEscapes = (text) =>
   text.replace(/\\([~=#{}:\\n])/g, (_, sign) =>
@@ -45,6 +49,18 @@ function itemsOf(text) {
   return items.filter((found) => found.text);
 }
 
+/** Where options have a line each, an = or a ~ within one is a sign that was not escaped. */
+function optionsIn(answers) {
+  const lines = answers.split(/\n[ \t]*(?=[=~])/);
+  const opening = (sign) => countOf(lines, (line) => line.startsWith(sign));
+  if (lines.length < 2 || (opening('=') === 0 && opening('~%') < 2))
+    return answers.split(/(?=[=~])/);
+  const isWrapped = countOf(lines, (line) => TWO_OPTIONS.test(line)) >= lines.length - 1;
+  return isWrapped && lines.length <= MOST_WRAPPED_LINES
+    ? lines.flatMap((line) => line.split(/(?=~)/))
+    : lines;
+}
+
 function choicesOf(typed) {
   // Moodle also takes `~=` for the right option.
   const answers = /^[ \t]*=/m.test(typed) ? typed : typed.replaceAll('~=', '=');
@@ -56,10 +72,7 @@ function choicesOf(typed) {
     ];
   // Without a wrong option it is a short answer or a matching question; `#` opens a number.
   if (!answers.includes('~') || !/^[=~]/.test(answers)) return null;
-  // Where options have a line each, an = within one is a sign that its author did not escape.
-  const optionStart =
-    /^[ \t]*=/m.test(answers) && /\n[ \t]*[=~]/.test(answers) ? /(?=~)|\n[ \t]*(?==)/ : /(?=[=~])/;
-  return answers.split(optionStart).map((answer) => {
+  return optionsIn(answers).map((answer) => {
     const [, sign, weight, text] = /^(.)\s*(?:%(-?[\d.]+)%)?([^#]*)/.exec(answer);
     return { text, weight: Number(weight ?? (sign === '=' ? 100 : 0)) };
   });

@@ -1,3 +1,4 @@
+import { countOf } from '@quizgauge/common/collections.js';
 import { fold } from '@quizgauge/common/text.js';
 import { anyOf } from '../paper/patterns.js';
 
@@ -133,3 +134,8 @@ export function columnsOf(row) {
 }
 
 export const hasOptionColumns = ({ options }) => options.filter(Number.isInteger).length >= 2;
+
+export function headsOptions(row) {
+  const columns = columnsOf(row);
+  return hasOptionColumns(columns) || ('list' in columns && countOf(row, Boolean) > 1);
+}

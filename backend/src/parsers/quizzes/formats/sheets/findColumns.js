@@ -1,5 +1,5 @@
 import { countOf } from '@quizgauge/common/collections.js';
-import { columnsOf, hasOptionColumns, HEADER_ROWS } from '../tableColumns.js';
+import { columnsOf, hasOptionColumns, HEADER_ROWS, placeOf } from '../tableColumns.js';
 
 const SAMPLE_ROWS = 200;
 /** `2`, `2a`, `Câu 2.` or `NET-002` */
@@ -27,6 +27,21 @@ function headerAt(rows, at) {
   return { names, start: at + 2, columns: columnsOf(names) };
 }
 
+/** Straight after the options, a column without a heading is the key if it holds their letters. */
+function unnamedKey(body, headings, columns) {
+  if (!hasOptionColumns(columns) || columns.all.key.length > 0) return undefined;
+  const column = Math.max(...columns.options.filter(Number.isInteger)) + 1;
+  const cells = body.map((row) => row[column]).filter(Boolean);
+  const namesOption = (label) => /^[a-j]$/i.test(label) && placeOf(label) < columns.options.length;
+  const keys = cells.filter((cell) => cell.split(/[\s,;/&]+/).every(namesOption));
+  const isKey =
+    !headings.some((row) => row[column]) &&
+    keys.length >
+      Math.max(0.8 * cells.length, countOf(body, (row) => row[columns.options[1]]) / 2) &&
+    new Set(keys).size > 1;
+  return isKey ? column : undefined;
+}
+
 /**
  * Finds a question table's columns by their names.
  * @returns {?{ names: string[], start: number, columns: import('../tableColumns.js').Columns }}
@@ -42,7 +57,10 @@ export function findColumns({ rows, delimited }) {
     const isEven = countOf(body, ({ length }) => length >= names.length) > 0.7 * body.length;
     if (delimited && !isEven && !hasOptions) continue;
     const text = stemColumn(body, columns);
-    if (text !== undefined) return { names, start, columns: { ...columns, text } };
+    if (text === undefined) continue;
+    // A heading may be merged down from the row above.
+    const key = columns.key ?? unnamedKey(body, [rows[at - 1] ?? [], names], columns);
+    return { names, start, columns: { ...columns, text, key } };
   }
   return null;
 }

@@ -1,4 +1,5 @@
 import { countOf, pick, remembering } from '@quizgauge/common/collections.js';
+import { joinedBy } from '@quizgauge/common/text.js';
 import { PICTURE } from '../../../documents/placeholders.js';
 import { styled } from '../../../documents/styledText.js';
 import { unlabelledOption } from '../../paper/entries.js';
@@ -38,7 +39,7 @@ function tidiedItem({ key = '', ...item }, areNumbered) {
   return {
     ...item,
     key,
-    text: text && item.hasPicture ? `${text} ${PICTURE}` : text,
+    text: joinedBy(' ', text, item.hasPicture && PICTURE),
     options: options.length > 0 ? options : verdictOptions(key),
   };
 }
@@ -53,9 +54,14 @@ function marksOf(items) {
   const marks = items.map(({ options, looks = [] }) =>
     markedOptions(options.map((text, place) => unlabelledOption([styled(text, looks[place])])))
   );
-  // A mark that keeps to one column belongs to the table's design.
+  // A mark that keeps to one column belongs to the table's design, unless it is a tick.
   const moves = remembering((name) => new Set(marks.flatMap((own) => own[name] ?? [])).size > 1);
-  return marks.map((own) => pick(own, Object.keys(own).filter(moves)));
+  return marks.map((own) =>
+    pick(
+      own,
+      Object.keys(own).filter((name) => name === 'tick' || moves(name))
+    )
+  );
 }
 
 function keysOf(items, known) {

@@ -6,11 +6,13 @@ import { readTables } from '../../../tables/readTables.js';
 import { checkSize } from '../../finishQuiz.js';
 import { versionIn } from '../../paper/landmarks/versionCodes.js';
 import { excerpt, notice, refusal } from '../../phrases.js';
-import { hasOptionColumns } from '../tableColumns.js';
+import { hasOptionColumns, headsOptions } from '../tableColumns.js';
+import { barItems } from './barRows.js';
 import { codedItems } from './codedItems.js';
 import { findColumns } from './findColumns.js';
 import { itemQuestions, tidied } from './itemQuestions.js';
 import { looseRows } from './looseRows.js';
+import { withStemPictures } from './pictures.js';
 import { tableItems } from './tableItems.js';
 import { typedPaper } from './typedPaper.js';
 
@@ -73,7 +75,8 @@ function formatOf(header) {
 function sheetOf(table) {
   const code = /^\d{2,6}$/.exec(table.name)?.[0] ?? versionIn(table.name)?.code ?? '';
   const coded = codedItems(table.rows);
-  if (coded) return { code, format: 'table', items: tidied(coded) };
+  if (coded)
+    return { code, format: 'table', items: tidied(withStemPictures(coded, table.pictures)) };
   const header = findColumns(table);
   if (!header) return null;
   const items = tidied(tableItems(table, header));
@@ -127,7 +130,13 @@ export async function readSheets(bytes, options, source) {
   if (sheets.some(({ items }) => items.some(isChoice))) return draftOf(sheets);
   const typed = tables.filter(({ rows, delimited }) => (delimited ? isEven(rows) : source.isSheet));
   const paper = typed.length > 0 && sheets.length === 0 ? typedPaper(typed) : null;
-  const isWide = typed.some(({ rows }) => rows.find(isFilled).length >= FEWEST_COLUMNS);
-  if (!paper && isWide) throw refusal('noQuestionColumns');
-  return paper;
+  if (paper) return paper;
+  const items =
+    sheets.length === 0 && source.text?.length < LONGEST_LOOSE_TEXT && barItems(source.text);
+  if (items) return draftOf([{ code: '', format: 'table', items: tidied(items) }]);
+  const isTable = typed
+    .map(({ rows }) => rows.find(isFilled))
+    .some((first) => first.length >= FEWEST_COLUMNS || headsOptions(first));
+  if (isTable) throw refusal('noQuestionColumns');
+  return null;
 }

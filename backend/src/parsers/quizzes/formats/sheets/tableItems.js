@@ -4,6 +4,7 @@ import { joinedBy } from '@quizgauge/common/text.js';
 import { hasOptionColumns } from '../tableColumns.js';
 import { ONLY_NUMBER } from './findColumns.js';
 import { optionLists } from './optionList.js';
+import { withPictures, withStemPictures } from './pictures.js';
 
 const QUIZIZZ_INSTRUCTIONS = /^text of the question/i;
 // Markdown's line under a header.
@@ -27,7 +28,7 @@ function spanOf(column, names) {
 }
 
 function rowsOf({ rows, looks, delimited }, { names, start, columns }, optionColumns) {
-  const width = Math.max(names.length, (optionColumns.at(-1) ?? 0) + 1);
+  const width = Math.max(names.length - 1, optionColumns.at(-1) ?? 0, columns.key ?? 0) + 1;
   return rows.slice(start).map((cells, index) => {
     const cellAt = (column) => cells[column] ?? '';
     const options = optionColumns.map(cellAt);
@@ -147,7 +148,16 @@ function layoutOf({ columns, names }) {
  */
 export function tableItems(table, header) {
   const [itemsOf, optionColumns] = layoutOf(header);
-  return itemsOf(rowsOf(table, header, optionColumns), header.columns).filter(
+  const { columns, start } = header;
+  const { rows, pictures = [] } = table;
+  const isOption = ({ row, column }) =>
+    row >= start && rows[row]?.[columns.text] && columns.options.includes(column);
+  const shown = withPictures(table, pictures.filter(isOption));
+  const items = itemsOf(rowsOf(shown, header, optionColumns), columns).filter(
     ({ text, options }) => (text || options.some(Boolean)) && !QUIZIZZ_INSTRUCTIONS.test(text)
+  );
+  return withStemPictures(
+    items,
+    pictures.filter((picture) => !isOption(picture))
   );
 }

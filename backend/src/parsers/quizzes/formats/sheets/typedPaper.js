@@ -1,8 +1,11 @@
 import { countOf, sumOf } from '@quizgauge/common/collections.js';
+import { tidy } from '@quizgauge/common/text.js';
 import { closeGaps, prefixed, styled } from '../../../documents/styledText.js';
 import { textLines } from '../../../documents/textLines.js';
 import { recognisePaper } from '../../paper/recognisePaper.js';
 import { flag } from '../../phrases.js';
+import { HEADER_ROWS, headsOptions } from '../tableColumns.js';
+import { withPictures } from './pictures.js';
 
 // Far more than a paper has, and far fewer than a class's results may.
 const MOST_CELLS = 10_000;
@@ -23,7 +26,8 @@ function rowLines(row, looks = []) {
   return lines.length > 0 ? lines.map((line) => ({ ...line, cells, shades })) : [styled()];
 }
 
-function sheetLines({ rows, looks }, at) {
+function sheetLines(table, at) {
+  const { rows, looks } = withPictures(table, table.pictures);
   const length = rows.reduce((most, row) => Math.max(most, row.length), 0);
   const even = (row) =>
     row.length > 0 ? Array.from({ length }, (_, column) => row[column] ?? '') : row;
@@ -44,7 +48,13 @@ export function typedPaper(tables) {
   const cells = tables.flatMap(({ rows }) => rows.flat()).filter(Boolean);
   if (cells.length > MOST_CELLS) return null;
   const paper = recognisePaper(tables.flatMap(sheetLines));
-  const whole = paper.versions.flatMap(({ questions }) => questions).filter(isWhole);
+  // In a table without stems, the header stands where the first one would.
+  const headers = tables
+    .flatMap(({ rows }) => rows.slice(0, HEADER_ROWS).filter(headsOptions))
+    .map((row) => tidy(row.join(' ')));
+  const whole = paper.versions
+    .flatMap(({ questions }) => questions)
+    .filter((found) => isWhole(found) && !headers.some((row) => tidy(found.text).endsWith(row)));
   const read = lengthOf(whole.flatMap(({ text, options }) => [text, ...options]));
   return read > QUESTIONS_SHARE * lengthOf(cells) ? { ...paper, format: 'table' } : null;
 }
