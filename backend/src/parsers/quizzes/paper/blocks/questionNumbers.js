@@ -1,9 +1,16 @@
 import { asksVerdicts, isInstruction } from '../landmarks/directions.js';
-import { isBracketed, isFirm } from '../landmarks/openers.js';
+import { isBracketed } from '../landmarks/openers.js';
 import { plainText } from '../plainText.js';
 import { endsInVerdicts, opensWithVerdicts } from '../questionTypes/trueFalse.js';
 import { isInStem } from './block.js';
-import { findAhead, nextStart } from './rows.js';
+import {
+  comesAgainWithWord,
+  numberAfterOptions,
+  opensRun,
+  ownsFirstSet,
+  ownsNextOptions,
+} from './numbersAhead.js';
+import { findAhead } from './rows.js';
 
 /**
  * @typedef {object} Candidate A row's number, and all that it is judged by.
@@ -19,6 +26,7 @@ import { findAhead, nextStart } from './rows.js';
  */
 
 // In lines.
+const LONGEST_DIRECTIONS = 3;
 const LONGEST_PASSAGE = 40;
 
 /** A sentence that names a later question has wrapped just before it. */
@@ -65,6 +73,10 @@ function isNumberedCode({ rows, at, number }) {
 const numbersAnswer = ({ number, faint, expected, block }) =>
   block.answers && !faint && (number === expected || !block.opened);
 
+/** In a table of true/false statements, the number has the first cell. */
+const numbersStatementRow = ({ line, faint, block }) =>
+  block.trueFalse && faint && /^\s*\d+\t/.test(line.text);
+
 /** `True / False` opens or ends its sentence, or the line under it. */
 function offersVerdicts({ rows, at, rest }) {
   if (opensWithVerdicts(rest)) return true;
@@ -78,38 +90,17 @@ function offersVerdicts({ rows, at, rest }) {
 function opensBareItems({ number, block: { opened, hasOptions, part, trueFalse, lines } }) {
   if (number !== 1) return false;
   if (!opened && (trueFalse || part === 'written')) return true;
-  return (
-    (!opened || hasOptions) &&
-    asksVerdicts(plainText(opened ? lines.slice(-3) : lines.slice(-LONGEST_PASSAGE)))
-  );
-}
-
-/** Options come after it, before any number with a better claim to them. */
-function ownsNextOptions({ rows, at, number, faint, expected }) {
-  const options = findAhead(rows, at, (row) => row.opensOptions);
-  const isRival = ({ opener }) =>
-    opener?.sure ||
-    (faint ? opener?.number === number : isFirm(opener) && opener.number === expected);
-  return options !== undefined && options < (findAhead(rows, at + 1, isRival) ?? Infinity);
+  const reach = opened ? LONGEST_DIRECTIONS : LONGEST_PASSAGE;
+  return (!opened || hasOptions) && asksVerdicts(plainText(lines.slice(-reach)));
 }
 
 /** Statements (1), (2) are no questions of a paper that writes its numbers another way. */
 const hasOtherForm = ({ line, faint, block }) =>
   faint ? !block.faint : isBracketed(line) && !block.bracketed;
 
-/** Its options follow it, and then the next number and that one's options. */
-function opensRun({ rows, at, number }) {
-  const options = nextStart(rows, at);
-  const next = nextStart(rows, options);
-  return (
-    rows[next]?.opener?.number === number + 1 &&
-    rows[next].opener.faint &&
-    [options, nextStart(rows, next)].every((index) => rows[index]?.opener === null)
-  );
-}
-
-const comesAgainWithWord = ({ rows, at, number }) =>
-  rows[findAhead(rows, at, ({ opener }) => opener?.sure)]?.opener.number === number;
+const isListedInPassage = (candidate) =>
+  comesAgainWithWord(candidate) ||
+  (candidate.previous && hasOtherForm({ ...candidate, block: candidate.previous }));
 
 /** After some options or a heading, it needs options of its own or to be the next number. */
 function opensAfterOptions(candidate) {
@@ -117,51 +108,24 @@ function opensAfterOptions(candidate) {
   // A solution may go through the statements (1) to (4) of its question.
   const namesStatement = block.opened && number > 1 && !faint && hasOtherForm(candidate);
   if (number !== expected) return !block.inPart && !namesStatement && ownsNextOptions(candidate);
-  const inList = block.opened
-    ? continuesList(candidate)
-    : comesAgainWithWord(candidate) ||
-      (previous && hasOtherForm({ ...candidate, block: previous }));
+  const inList = block.opened ? continuesList(candidate) : isListedInPassage(candidate);
   return (!previous?.sure && !faint && !inList) || ownsNextOptions(candidate);
-}
-
-/** Where the next options start, and where the first number after them stands. */
-function lookAhead({ rows, at, number, expected }) {
-  const options = findAhead(rows, at, (row) => row.opensOptions);
-  if (options === undefined) return {};
-  const isNext = ({ opener }) => isFirm(opener) || [expected, number + 1].includes(opener?.number);
-  return { options, next: findAhead(rows, options + 1, isNext) };
-}
-
-/** No other number comes before its options, and the next, with its own, comes after them. */
-function ownsFirstSet(candidate) {
-  const { rows, at, number } = candidate;
-  const { options, next } = lookAhead(candidate);
-  const second = rows[next]?.opener;
-  return (
-    second?.number === number + 1 &&
-    !second.sure &&
-    nextStart(rows, at) === options &&
-    Boolean(rows[nextStart(rows, next)]?.opensOptions)
-  );
 }
 
 const opensParagraph = ({ line, rest }) => line.afterGap && /^\s*\p{Lu}/u.test(rest.text);
 
+/** A 1 under a part's own 1, with no 2 beside it to make it a list. */
+const repeatsOne = ({ line, number, block }) =>
+  number === 1 && block.number === 1 && !/\s\(?2[.)]/.test(line.text);
+
 /** The open item has no options yet. Either it has none, or this number is a part of its stem. */
 function opensAfterStem(candidate) {
-  const { rows, line, number, faint, expected, block } = candidate;
+  const { line, number, faint, expected, block } = candidate;
   // Under `Q1: Choose the answers`, the choice questions may count from 1 again, or on from the last.
   if (number === 1 && (block.sure || isInstruction(block.lines[0].text)))
     return ownsFirstSet(candidate);
-  if (block.sure && !faint && ownsFirstSet(candidate)) return true;
-  // So may they under a part's own 1, since no list has only one item.
-  if (
-    number === 1 &&
-    block.number === 1 &&
-    !/\s\(?2[.)]/.test(line.text) &&
-    ownsFirstSet(candidate)
-  )
-    return true;
+  const mayBeHeaded = (block.sure && !faint) || repeatsOne(candidate);
+  if (mayBeHeaded && ownsFirstSet(candidate)) return true;
 
   const inList = continuesList(candidate);
   const isNext = number === expected && !inList;
@@ -169,7 +133,7 @@ function opensAfterStem(candidate) {
   if (block.sure) return isNext && line.afterGap && !comesAgainWithWord(candidate);
 
   // The number after the next options tells whose they are.
-  const following = rows[lookAhead(candidate).next]?.opener.number;
+  const following = numberAfterOptions(candidate);
   if (following === expected) return number === block.number && !inList;
   if (inList && hasOtherForm(candidate)) return false;
   return following === number + 1 || (isNext && (!faint || opensParagraph(candidate)));
@@ -193,7 +157,7 @@ export function isQuestionNumber(rows, at, block, previous) {
   if (isDue(candidate) && /^\s*Assertion\b/.test(rest.text)) return true;
   if (isInStem(block) && isNumberedCode(candidate)) return false;
   if (numbersAnswer(candidate)) return !block.sure;
-  if (rows[at].isCloze || (block.trueFalse && faint && /^\s*\d+\t/.test(line.text))) return true;
+  if (rows[at].isCloze || numbersStatementRow(candidate)) return true;
   if (!faint && (offersVerdicts(candidate) || opensBareItems(candidate))) return true;
   return isInStem(block) ? opensAfterStem(candidate) : opensAfterOptions(candidate);
 }

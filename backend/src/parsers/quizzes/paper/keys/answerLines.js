@@ -3,29 +3,10 @@ import { tidy } from '@quizgauge/common/text.js';
 import { opensSolution } from '../landmarks/headings.js';
 import { anyOf } from '../patterns.js';
 import { plainText } from '../plainText.js';
+import { LEAD } from './answerLeads.js';
 
 // In lines.
 const LONGEST_OPTION = 8;
-
-// `Answer` and its misspellings, but not `Answered`.
-const ANSWER = 'an[sw]{2}[a-z]{1,3}(?<!ed)|ans|option|(?<=correct )choice';
-const LEAD_WORDS = anyOf(
-  // `The correct answer is`, `Answer 3:`
-  String.raw`(?:the )?(?:correct |right )?(?:${ANSWER})(?: key| is|(?<=s) are|\(s\)| \d{1,3}(?=:))?`,
-  'correct|key|sol(?:u\\w?tion|n?(?=[.:]))',
-  // `Đáp án đúng là`
-  '(?:chọn )?(?:[đd][áa]p [áa]n|câu trả lời)(?: đúng)?(?: nhất)?(?: là)?',
-  'đ/?a|trả lời|chọn(?: câu| phương án| ý)?'
-);
-// `Solution: The answer is…`
-const HEADING = '(?:(?:solution|explanation): (?=(?:the )?(?:correct )?answer))';
-// In `: -1`, `: -b` and `: .5`, the last sign is part of the answer.
-const SIGNS = String.raw`(?:(?!(?<=[:=] )[.–-]\d|(?<=[:=] )[–-][a-z])[\s:.=>→–-]|\[=\]){0,12}`;
-// All that stands before the answer itself. The one group is the signs after the words.
-const LEAD = new RegExp(
-  String.raw`^[^\p{L}\d]{0,12}${HEADING}?${LEAD_WORDS}(?!\p{L})(${SIGNS})`,
-  'iu'
-);
 
 const AND_OR = 'and|và|or|hoặc';
 const JOINING_WORDS = new RegExp(AND_OR, 'giu');
@@ -55,8 +36,10 @@ const SEVERAL = `(?:[A-J](?: ?[A-J]){1,5}|${SMALL_LETTERS})`;
 // `ABD`, `A B D`, `bc or bcd`
 const ONLY_LETTERS = new RegExp(`^${SEVERAL}(?: ?(?:/|or) ?${SEVERAL}){0,3}$`);
 const DECLARED = /^(?:Option |Choice )?\(?([A-J])\)? is the correct (?:answer|option|choice)\b/;
-// A solution that is only its letter.
+// `Lời giải: C`
 const SOLVED = /^(?:Lời giải|Giải|Hướng dẫn(?: giải)?) ?: ?([A-J])\.?$/u;
+// `Rome` or `be`, which name an option by its text even if they could be letters.
+const READS_AS_WORD = /.{3}|[a-z]{2}/;
 const NO_KEY = [
   // `a) Đúng b) Sai` answers each part of a question.
   /^\(?a[.)].{0,300}\s\(?b[.)]/i,
@@ -83,13 +66,14 @@ const comparable = (text) =>
     .replace(/[–−]/g, '-')
     .replace(/\.$/, '');
 
+const letterSetOf = (typed) =>
+  [...new Set(typed.replace(JOINING_WORDS, '').toUpperCase().match(/[A-J]/g))].sort().join('');
+
 /** `C, A` gives `AC`, which needs both; `A/C` and `A or C` give `A/C`, which takes either. */
 export function answerOf(typed) {
   if (/^(?:t|true|false)\.?$/i.test(typed)) return typed[0].toUpperCase();
   const either = /\/|or|hoặc/iu.test(typed);
-  const sets = (either ? typed.split(/[/,;]|or|hoặc/iu) : [typed]).map((set) =>
-    [...new Set(set.replace(JOINING_WORDS, '').toUpperCase().match(/[A-J]/g))].sort().join('')
-  );
+  const sets = (either ? typed.split(/[/,;]|or|hoặc/iu) : [typed]).map(letterSetOf);
   return [...new Set(sets)].filter(Boolean).sort().join('/');
 }
 
@@ -120,7 +104,7 @@ export function answerOn(line, options = []) {
     return (DECLARED.exec(text) ?? SOLVED.exec(text))?.[1] ?? null;
   const typed = text.slice(lead[0].length);
   const named = /[:=]/.test(lead[1]) ? quotedIn(text, options) : null;
-  if (named && /...|[a-z]{2}/.test(typed)) return named;
+  if (named && READS_AS_WORD.test(typed)) return named;
   const rest = typed.replace(BRACKETED_LETTERS, (all) => all.replace(/[()]/g, ''));
   if (NO_KEY.some((pattern) => pattern.test(rest))) return null;
   const letters =
@@ -129,9 +113,6 @@ export function answerOn(line, options = []) {
   return letterOfText(rest.replace(/^.:?/, ''), options) === rest[0] ? rest[0] : named;
 }
 
-/** `Answer:` with nothing after it. */
-export const isBareLead = (text) => text.length < 60 && LEAD.exec(text)?.[0] === text;
-
 export const isSolution = ({ text }) => opensSolution(text) || answerOn(text) !== null;
 
 /** A numbered item's lines as what it asks, and its solution. */
@@ -139,15 +120,6 @@ export function splitAtSolution(lines, opens = isSolution) {
   const solved = lines.findIndex((line, at) => at > 0 && opens(line));
   return solved < 0 ? [lines, []] : [lines.slice(0, solved), lines.slice(solved)];
 }
-
-const RIGHT_OR_WRONG = anyOf(
-  String.raw`đúng|sai|[đs](?=\W*$)|loại(?=,| vì)`,
-  String.raw`(?:is )?(?:in)?correct(?=\s?[,.:–-])`
-);
-const JUDGEMENT = new RegExp(String.raw`^${RIGHT_OR_WRONG}(?:\W*$|[\n,.:–-]| vì| [–-])`, 'iu');
-
-/** `A. Sai, vì…` and `B. Correct: …` are a solution's remarks, not options. */
-export const judgesOptions = (texts) => texts.filter((text) => JUDGEMENT.test(text)).length > 3;
 
 /** A line's text, with those after it if together they quote an option after `Answer:`. */
 function withQuotedRest(lines, options) {

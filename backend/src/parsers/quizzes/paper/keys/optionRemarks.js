@@ -1,9 +1,19 @@
 import { OPTION_LETTERS } from '@quizgauge/common/marks.js';
 import { hasText, slice } from '../../../documents/styledText.js';
+import { anyOf } from '../patterns.js';
 
 // On a line of its own under the option, or after it in brackets.
 const UNDER = /^\s{0,40}(In)?correct[.:!,]/i;
 const AFTER = /\s[([](In)?correct(?:[.:!,)\]]|$)/i;
+
+const RIGHT_OR_WRONG = anyOf(
+  String.raw`đúng|sai|[đs](?=\W*$)|loại(?=,| vì)`,
+  String.raw`(?:is )?(?:in)?correct(?=\s?[,.:–-])`
+);
+const JUDGEMENT = new RegExp(String.raw`^${RIGHT_OR_WRONG}(?:\W*$|[\n,.:–-]| vì| [–-])`, 'iu');
+
+/** `A. Sai, vì…` and `B. Correct: …` are a solution's remarks, not options. */
+export const judgesOptions = (texts) => texts.filter((text) => JUDGEMENT.test(text)).length > 3;
 
 function remarkOn({ lines }) {
   for (const [at, line] of lines.entries()) {

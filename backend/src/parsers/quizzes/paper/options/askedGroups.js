@@ -1,5 +1,6 @@
 import { hasText, slice } from '../../../documents/styledText.js';
-import { answerOn, isSolution, judgesOptions } from '../keys/answerLines.js';
+import { answerOn, isSolution } from '../keys/answerLines.js';
+import { judgesOptions } from '../keys/optionRemarks.js';
 import { optionGroups } from './optionGroups.js';
 
 /** Statements a) to d), or A and B, before options A to D belong to the stem. */

@@ -1,6 +1,7 @@
 import { countOf } from '@quizgauge/common/collections.js';
 import { isBare, isChoice, linesOf, textsOf } from '../entries.js';
-import { answersIn, isSolution, judgesOptions } from '../keys/answerLines.js';
+import { answersIn, isSolution } from '../keys/answerLines.js';
+import { judgesOptions } from '../keys/optionRemarks.js';
 import { plainText } from '../plainText.js';
 import { itemsWithParts } from './writtenParts.js';
 
