@@ -16,7 +16,6 @@ import { spansOf } from './rows.js';
 
 // In points.
 const LABEL_REACH = 70;
-const CAPTION_REACH = 40;
 const TALLEST_LOGO = 40;
 
 const NAMES_FIGURE = /figure|diagram|hình(?:vẽ|bên|sau)|đồthị.{0,4}bên/i;
@@ -158,7 +157,7 @@ function placeOptions(rows, pictures, sketches) {
 function captionAtHead(picture, rows) {
   const own = rows.filter((row) => gapBetween(picture, row) < -2 * row.size);
   const [first] = own.sort((a, b) => a.y - b.y);
-  if (!first || !opensCaption(first) || Math.abs(first.y - picture.bottom) > CAPTION_REACH)
+  if (!first || !opensCaption(first) || Math.abs(first.y - picture.bottom) > LABEL_REACH)
     return undefined;
   const level = rows.filter(({ y }) => y > picture.top && y < first.y - first.size);
   const isApart = (row) => own.every((other) => gapBetween(row, other) > 0);
