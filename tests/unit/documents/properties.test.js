@@ -298,6 +298,7 @@ test.each([
   'A. x\n',
   'A. x B. y\n',
   'Câu 1:\n',
+  `Câu ${'1-999, '.repeat(40)}1\tCLO1\n`,
   'Mã đề 1\n1. x\n',
   'x\n',
 ])('a very long run of %j is read to its end', async (unit) => {

@@ -261,3 +261,9 @@ test('questions count on under each exercise', async () => {
   );
   expect(texts).toEqual([...TEXTS, 'Which 4?']);
 });
+
+test('the end of a year is not the number that is due', async () => {
+  const stem = 'The mill closed in 2002. Why?';
+  const { texts } = await read(`1. Which?\n${OPTIONS}\n\n${stem}\n${OPTIONS}`);
+  expect(texts).toEqual(['Which?', stem]);
+});

@@ -18,7 +18,7 @@ const RUN_ON_WORD = new RegExp(
 // `D. Bern2. Which of them is a port?`
 const RUN_ON_NUMBER = /(?<=\p{Ll}{2})\d{1,3}\. \p{Lu}\p{Ll}.{9,300}[:?]\s*$/u;
 // A number between two sentences, but not the end of `x = 2.`
-const INNER_NUMBER = /(?:(?:Question|Câu) )?(\d{1,3})(?<=[^\s=<>]\s{1,9}\d+)[.):] ?(?=[\p{Lu}_])/gu;
+const INNER_NUMBER = /(?:(?:Question|Câu) )?(?<=[^\s=<>]\s{1,9})(\d{1,3})[.):] ?(?=[\p{Lu}_])/gu;
 // In lines.
 const LONGEST_STEM = 30;
 // In characters.

@@ -79,9 +79,8 @@ export function answerOf(typed) {
 
 /** The letter of the one option that has this text. */
 export function letterOfText(text, options) {
-  const places = options.flatMap((option, place) =>
-    comparable(option) === comparable(text) ? place : []
-  );
+  const wanted = comparable(text);
+  const places = options.flatMap((option, place) => (comparable(option) === wanted ? place : []));
   return places.length === 1 && text.trim() ? OPTION_LETTERS[places[0]] : null;
 }
 

@@ -15,6 +15,8 @@ const IN_STEM = new RegExp(
   ),
   'u'
 );
+// `___B___ pumps the blood`, where the blank is also the sentence's first word.
+const OPENS_WITH_GAP = /^_{3,}[A-E]_{3,} *\p{Ll}{3}/u;
 // `mặt phẳng (ABC)`, `đồ thị (C)`
 const NAMES_A_SHAPE = /(?:phẳng|thẳng|tròn|thị|cầu|đến|đáy|mp) ?\(/u;
 
@@ -39,8 +41,7 @@ export function withKeysFromStems(questions) {
     if (!found[at]) return question;
     const { text, stated } = question;
     const isInside =
-      (found[at].index > 0 || /^_{3,}\w_{3,} *\p{Ll}{3}/u.test(text)) &&
-      !text.endsWith(found[at][0]);
+      (found[at].index > 0 || OPENS_WITH_GAP.test(text)) && !text.endsWith(found[at][0]);
     return {
       ...question,
       text: text.replace(IN_STEM, isInside ? '____' : '').trim(),

@@ -12,10 +12,12 @@ const VERB = anyOf(
 const COMMAND = new RegExp(String.raw`(?:^|[.?)\]:]\s)${VERB}[ .]`, 'u');
 const QUESTION = /\p{L}.{12}\?(?!\S)/u;
 const ASKS_PAIRS = /(?:^|[.:]\s)(?:Match |(?:Nối|Ghép|Hãy (?:nối|ghép)) .{0,80}(?:cột|bảng))/u;
+// `__B__ oak`, and `__A__ elm` on the next line
+const FILLED_PAIRS = /^(?=.*__[A-J]__).*\n.*__[A-J]__/m;
 
 /** One of its sentences opens as an essay does: `Explain…`, `Tính…`. */
 export const givesCommand = (text) => COMMAND.test(text);
 
 export const setsTask = (text) => givesCommand(text) || QUESTION.test(text);
 
-export const asksPairs = (stem) => ASKS_PAIRS.test(stem) || /__[A-J]__.*\n.*__[A-J]__/.test(stem);
+export const asksPairs = (stem) => ASKS_PAIRS.test(stem) || FILLED_PAIRS.test(stem);

@@ -6,6 +6,7 @@ import { verdictIn } from '../keys/verdicts.js';
 
 // With fewer alike, the paper just varies its number of options.
 const USUAL_SHARE = 0.85;
+const CLOSING_SIGNS = /(?<!\W)\W+$/;
 
 const isStatement = ({ options }) => textsOf(options.slice(0, 1)).some(verdictIn);
 
@@ -23,7 +24,7 @@ function hidesOption(options, usual) {
     `[\\s(][${OPTION_LETTERS.slice(options.length, usual)}] ?[.):/](?!\\w\\b)`,
     'i'
   );
-  return textsOf(options).some((text) => missing.test(text.replace(/\W+$/, '')));
+  return textsOf(options).some((text) => missing.test(text.replace(CLOSING_SIGNS, '')));
 }
 
 /**

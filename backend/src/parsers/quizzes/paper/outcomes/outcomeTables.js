@@ -1,11 +1,12 @@
-import { groupBy } from '@quizgauge/common/collections.js';
-import { IMPORT_LIMITS } from '@quizgauge/common/limits.js';
+import { countOf } from '@quizgauge/common/collections.js';
 import { notice } from '../../phrases.js';
 import { OUTCOME_CODE } from '../../tags.js';
-import { isChoice } from '../entries.js';
+import { hasNumber, isChoice } from '../entries.js';
 import { numbersHeader } from '../keys/keyTables.js';
 
-/** @typedef {{ number: number, clos: string[] }} Tagging */
+/** @typedef {{ from: number, to: number, clos: string[] }} Tagging For a run of questions. */
+
+const LAST_NUMBER = 999;
 
 const NAMES_OUTCOMES = /CLO|CĐR|L\.O\.|huẩn đầu ra|HUẨN ĐẦU RA|(?:earning|ourse) [Oo]utcome/u;
 const CODES = new RegExp(OUTCOME_CODE, 'gu');
@@ -15,6 +16,7 @@ const TO = String.raw` ?(?:[-–]|đến|to) ?(?:${WORD})?`;
 // Chapters and counts of questions have numbers too.
 const NAMES_QUESTIONS = new RegExp(String.raw`^\s{0,40}${WORD}`, 'u');
 const SPAN = String.raw`(\d{1,3})(?:${TO}(\d{1,3}))?`;
+const SPANS = new RegExp(SPAN, 'gu');
 // `1, 2, 5-8`
 const NUMBER_LIST = String.raw`${SPAN}(?:(?:[,;]| và| and) ?(?:${WORD})?${SPAN}){0,99}`;
 
@@ -29,22 +31,20 @@ const NUMBERS_FIRST = new RegExp(
   'u'
 );
 
-const numbersIn = (list) =>
-  [...list.matchAll(new RegExp(SPAN, 'gu'))].flatMap(([, from, to = from]) =>
-    Array.from(
-      { length: Math.min(to - from + 1, IMPORT_LIMITS.questions) },
-      (_, step) => Number(from) + step
-    )
-  );
+const taggingOf = (codes, from, to = from) => ({
+  from: Number(from),
+  to: Number(to),
+  clos: codes.match(CODES),
+});
 
 const taggingsOf = ({ groups: { codes, numbers } }) =>
-  numbersIn(numbers).map((number) => ({ number, clos: codes.match(CODES) }));
+  [...numbers.matchAll(SPANS)].map(([, from, to]) => taggingOf(codes, from, to));
 
 /** A row of outcomes under a row of numbers. */
 function tableAcross([header, row]) {
   const heads = NAMES_QUESTIONS.test(header.text) && row && numbersHeader(header)?.heads;
   const cells = heads ? row.text.trim().split('\t').slice(-heads.length) : [];
-  const taggings = cells.map((cell, at) => ({ number: heads[at].number, clos: cell.match(CODES) }));
+  const taggings = cells.map((cell, at) => taggingOf(cell, heads[at].number));
   return cells.length === heads?.length && taggings.every(({ clos }) => clos) ? taggings : null;
 }
 
@@ -80,6 +80,12 @@ export function takeOutcomeTables(given) {
   return { lines, taggings: found.flat() };
 }
 
+function countNumbers(taggings) {
+  const named = Array(LAST_NUMBER + 1).fill(false);
+  for (const { from, to } of taggings) named.fill(true, from, to + 1);
+  return countOf(named, Boolean);
+}
+
 /**
  * Notes each question's outcomes as its `outcomes`. A number tells nothing in shuffled versions, or
  * where parts share it, unless the table goes through just the choice questions.
@@ -89,12 +95,13 @@ export function takeOutcomeTables(given) {
  */
 export function stateOutcomes([version, another], taggings) {
   if (!version || taggings.length === 0) return [];
-  const byNumber = groupBy(taggings, ({ number }) => number);
-  const named = version.items.filter(({ number }) => byNumber.has(number));
+  const taggingsFor = ({ number }) =>
+    taggings.filter(({ from, to }) => from <= number && number <= to);
+  const named = version.items.filter((item) => hasNumber(item) && taggingsFor(item).length > 0);
   const questions = version.items.filter(isChoice);
   const isUnique = (items) => new Set(items.map(({ number }) => number)).size === items.length;
-  if (another || !isUnique(questions.length === byNumber.size ? questions : named))
+  if (another || !isUnique(questions.length === countNumbers(taggings) ? questions : named))
     return [notice('outcomeTableUnused')];
-  for (const item of named) item.outcomes = byNumber.get(item.number).flatMap(({ clos }) => clos);
+  for (const item of named) item.outcomes = taggingsFor(item).flatMap(({ clos }) => clos);
   return [];
 }

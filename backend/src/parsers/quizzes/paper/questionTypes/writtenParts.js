@@ -68,6 +68,8 @@ const SUMS_UP = new RegExp(
 // The weight of signs that makes parts of options, and of those among which one is marked.
 const [ENOUGH, ENOUGH_DESPITE_KEY] = [4, 7];
 
+const hasFourCells = (text) => /^\S\t[^\t]*\t.*\t\S/.test(text.slice(text.search(/\S\t/)));
+
 function areTasks(lines) {
   const parts = lines.filter(({ text }) => /^\s*\(?(?:[a-d]|i{1,3})\)/.test(text));
   return (
@@ -95,7 +97,7 @@ function describe(entry) {
     lower: Boolean(lower),
     hasBoxes: Boolean(box),
     isUnstopped: stopped === false,
-    areRows: entry.options.slice(0, 2).every(({ lines }) => /\S\t.*\t.*\t\S/.test(lines[0]?.text)),
+    areRows: entry.options.slice(0, 2).every(({ lines }) => hasFourCells(lines[0]?.text ?? '')),
     form: `${lower ? 'a' : 'A'}${stop ?? ' '}`,
     count: texts.length,
     scored,
