@@ -99,6 +99,14 @@ describe('a review of an attempt', () => {
     expect(await pasted(reviewed)).toMatchObject({ ...WHOLE, keys: 'B C B A D A' });
   });
 
+  test('keeps its keys where the state of each question stands over its number', async () => {
+    const quiz = await pasted((question) => [
+      question.got ? 'Correct answer' : 'Wrong answer',
+      ...reviewed(question),
+    ]);
+    expect(quiz).toMatchObject({ ...WHOLE, keys: 'B C B A D A' });
+  });
+
   test('has the option that an icon calls right, in the list under the pick', async () => {
     const quiz = await pasted(({ n, got, stem, options, key, pick }) => [
       `Question ${n}`,
@@ -143,6 +151,25 @@ describe('what recurs and is no furniture stays', () => {
       lettered(options),
     ]);
     expect(quiz).toMatchObject({ ...WHOLE, questions: QUIZ.map(() => ({ clos: ['CLO1'] })) });
+  });
+
+  test('an outcome that stands where a title would', async () => {
+    const { questions } = await pasted(({ n, stem, options }) => [
+      `Question ${n}`,
+      '(CLO1)\t2 points',
+      stem,
+      lettered(options),
+    ]);
+    expect(questions).toMatchObject(QUIZ.map(({ stem }) => ({ text: stem, clos: ['CLO1'] })));
+  });
+
+  test('the points of a part, which are not its last question’s', async () => {
+    const { questions } = await pasted(({ n, stem, options }) => [
+      `${n}. ${stem}${n === 2 ? '' : '\t2 points'}`,
+      lettered(options),
+      n === 2 ? 'Part B\t8 points' : [],
+    ]);
+    expect(questions[1].points).toBeNull();
   });
 
   test('code above a stem that has points and no number', async () => {

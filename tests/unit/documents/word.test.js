@@ -247,19 +247,22 @@ test('a picture without a checksum does not spoil the paper', async () => {
   expect((await read(file)).keys).toBe('B');
 });
 
-test('a list that only changes its numbers to letters still starts at a', async () => {
-  const level = (format, start = '') =>
-    `<w:lvl w:ilvl="0">${start}<w:numFmt w:val="${format}"/><w:lvlText w:val="%1."/></w:lvl>`;
-  const numbering =
-    `<w:abstractNum w:abstractNumId="1">${level('decimal', '<w:start w:val="1"/>')}</w:abstractNum>` +
-    `<w:num w:numId="1"><w:abstractNumId w:val="1"/><w:lvlOverride w:ilvl="0">${level('lowerLetter')}</w:lvlOverride></w:num>`;
-  const inList = { xml: '<w:pPr><w:numPr><w:numId w:val="1"/></w:numPr></w:pPr>' };
-  const options = [...'wxyz'].map((text) => [inList, { text, bold: text === 'x' }]);
-  expect(await read(docxOf(['1. What?', ...options], { numbering }))).toMatchObject({
-    options: [[...'wxyz']],
-    keys: 'B',
-  });
-});
+test.each(['<w:start w:val="1"/>', ''])(
+  'a list that only changes its numbers to letters still starts at a (%#)',
+  async (firstStart) => {
+    const level = (format, start = '') =>
+      `<w:lvl w:ilvl="0">${start}<w:numFmt w:val="${format}"/><w:lvlText w:val="%1."/></w:lvl>`;
+    const numbering =
+      `<w:abstractNum w:abstractNumId="1">${level('decimal', firstStart)}</w:abstractNum>` +
+      `<w:num w:numId="1"><w:abstractNumId w:val="1"/><w:lvlOverride w:ilvl="0">${level('lowerLetter')}</w:lvlOverride></w:num>`;
+    const inList = { xml: '<w:pPr><w:numPr><w:numId w:val="1"/></w:numPr></w:pPr>' };
+    const options = [...'wxyz'].map((text) => [inList, { text, bold: text === 'x' }]);
+    expect(await read(docxOf(['1. What?', ...options], { numbering }))).toMatchObject({
+      options: [[...'wxyz']],
+      keys: 'B',
+    });
+  }
+);
 
 test('a table may hold all of a question’s options in one column', async () => {
   const table = [

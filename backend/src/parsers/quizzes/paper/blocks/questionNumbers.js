@@ -48,10 +48,6 @@ const numbersPart = ({ line, block }) =>
 const isAnswerBlank = ({ rest, number, block }) =>
   number === block.number && /^[\s_]*$/.test(rest.text);
 
-/** A cloze passage has wrapped just before its `(3) ____`. */
-const isWrappedGap = ({ line, rest }) =>
-  line.wrapped && isBracketed(line) && /^ ?[_…]/.test(rest.text);
-
 /** It is the next number. Faint ones that were missed must not hide all those after them. */
 const isDue = ({ number, expected, block }) =>
   number >= expected && number <= expected + (block.faint ? block.optionSets : 0);
@@ -151,7 +147,7 @@ export function isQuestionNumber(rows, at, block, previous) {
 
   if (solves) return block.answers || number !== block.number;
   if (sure) return !isWrappedMention(candidate) && !isNameInStem(candidate);
-  if ([numbersPart, isAnswerBlank, isWrappedGap].some((holds) => holds(candidate))) return false;
+  if (numbersPart(candidate) || isAnswerBlank(candidate)) return false;
   if (faint && !isDue(candidate) && !restarts(candidate)) return opensRun(candidate);
   // Assertions share the options that their directions list.
   if (isDue(candidate) && /^\s*Assertion\b/.test(rest.text)) return true;

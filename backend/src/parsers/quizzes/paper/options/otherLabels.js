@@ -1,8 +1,8 @@
 import { fromRoman } from '../../../documents/romanNumerals.js';
 import { PLAIN, slice } from '../../../documents/styledText.js';
 import { flag } from '../../phrases.js';
+import { splitAtSolution } from '../keys/answerLines.js';
 import { sharesRow } from '../paragraphs.js';
-import { splitAfterOptions } from './askedLines.js';
 
 // The first group of each pattern is the label, which counts up from line to line if it can.
 const MARKERS = {
@@ -58,7 +58,7 @@ function lastRun(lines, kind) {
  * @param {keyof typeof MARKERS} kind
  */
 export function withOtherLabels(entry, kind) {
-  const [lines, solution] = splitAfterOptions(
+  const [lines, solution] = splitAtSolution(
     kind === 'runOn' ? entry.lines.flatMap(splitAtLetters) : entry.lines
   );
   const options = lastRun(lines, kind);

@@ -2,10 +2,10 @@ import { hasText, slice, without } from '../../../documents/styledText.js';
 import { flag } from '../../phrases.js';
 import { openingTag, takeTags } from '../../tags.js';
 import { unlabelledOption } from '../entries.js';
+import { splitAtSolution } from '../keys/answerLines.js';
 import { givesCommand } from '../landmarks/tasks.js';
 import { paragraphsOf } from '../paragraphs.js';
 import { plainText } from '../plainText.js';
-import { splitAfterOptions } from './askedLines.js';
 
 const [FEWEST_OPTIONS, USUAL_OPTIONS, MOST_OPTIONS] = [3, 4, 5];
 const SEPARATORS = [/;(?!\S)/g, /,(?!\S)/g];
@@ -80,7 +80,7 @@ const hasOptions = ([, ...options]) =>
  * @param {import('../entries.js').Entry} entry
  */
 export function withUnlabelledOptions(entry, separators = SEPARATORS) {
-  const [asked, solution] = splitAfterOptions(entry.lines);
+  const [asked, solution] = splitAtSolution(entry.lines);
   const typed = withoutStrayLabel(asked.filter(hasText));
   const [lines, ...options] =
     [splitAtParagraphs(typed), ...separators.map((sign) => splitAtSeparators(typed, sign))].find(

@@ -106,7 +106,6 @@ function passageStart(lines, next, following) {
 /** Only by naming them does a text reach the questions `beyond` the next text that interrupts. */
 function servedBy(text, following, beyond) {
   const range = rangeOf(text, following[0].number);
-  if (range && following[0].number === null) return following.slice(0, range[1] - range[0] + 1);
   // Directions may name the true/false statements under a passage apart from its questions.
   const from =
     range && /\bstatements\b/.test(text.slice(0, 200)) ? following[0].number : range?.[0];

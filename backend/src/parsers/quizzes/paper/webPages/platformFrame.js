@@ -27,8 +27,6 @@ const PROMPT =
   /(?<=\S) (?:Select one|Chọn một):\s{0,9}$|(?:Required to answer\. ?Single|(?<=\S)Single) choice\./g;
 // A teacher's view of a Canvas quiz has this form over each group of questions.
 const GROUP_FORM = /^Group Name\sPick \d/;
-// `(Mandatory) (1 point) Saved`
-const SAVED = /^\s{0,9}\(Mandatory\)|(?<=points?\))\s{1,9}Saved$/g;
 
 // `The correct answer is 'True'.`
 const QUOTED_VERDICT =
@@ -55,8 +53,7 @@ const withPromptNoted = (line, at, lines) =>
     : line;
 
 /** The state stands under the number, or in a cell beside it. */
-function withoutStatus([first, ...rest]) {
-  const number = without(first, SAVED);
+function withoutStatus([number, ...rest]) {
   if (/points?\)$/.test(number.text) && rest[0].text === 'Saved') return [number, ...rest.slice(1)];
   if (hasText(number) && !/^ ?\t/.test(number.text)) return [number, ...rest];
   const status = lengthOfStatus([number, ...rest].map(({ text }) => text));
