@@ -46,7 +46,7 @@ const BARE_TAGS = new RegExp(
 const BARE_POINTS = /(?<=[.?:]\s|\n)\d{1,2} (?:marks?|pts)$/i;
 // `CLO2.1 – PI2.1 – BLOOM2`, on a line of its own
 const CODES_LINE = new RegExp(
-  String.raw`^(${BARE_TAG})(?: ?[-–,;] ?[A-Z][A-Za-z]{0,5} ?${NUMBER}){0,3}\n`,
+  String.raw`^${BARE_TAG}(?: ?[-–,;] ?[A-Z][A-Za-z]{0,5} ?${NUMBER}){0,3}\n`,
   'u'
 );
 const bracketed = (stem) =>

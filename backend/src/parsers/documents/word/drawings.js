@@ -23,7 +23,7 @@ export const floats = (drawing) =>
     (child) => child.localName === 'anchor' || /position:absolute/.test(attributeOf(child, 'style'))
   );
 
-function newShape(drawing) {
+function drawingMlShape(drawing) {
   const [place] = childrenOf(drawing);
   const look = childAt(place, 'graphic', 'graphicData', 'wsp', 'spPr');
   const side = (name) => attributeOf(childAt(place, 'extent'), name) * POINTS_IN.emu;
@@ -41,7 +41,7 @@ function newShape(drawing) {
 const inPoints = (length = '') => parseFloat(length) * (POINTS_IN[length.slice(-2)] ?? 1);
 
 /** A file that was once a `.doc` or a web page keeps its shapes in VML. */
-function oldShape(drawing) {
+function vmlShape(drawing) {
   const shape = childrenOf(drawing).find((child) => attributeOf(child, 'style'));
   const setting = (name) => attributeOf(shape, name) ?? '';
   const rules = setting('style').split(';');
@@ -61,7 +61,7 @@ function oldShape(drawing) {
 }
 
 function shapeOf(drawing) {
-  const shape = drawing.localName === 'drawing' ? newShape(drawing) : oldShape(drawing);
+  const shape = drawing.localName === 'drawing' ? drawingMlShape(drawing) : vmlShape(drawing);
   const text = firstIn(drawing, 'txbxContent')?.textContent.trim();
   const isEmpty = !text && !holds(drawing, 'blip', 'imagedata');
   // A tall blank in the text is where a pasted picture failed to load.

@@ -14,6 +14,9 @@ function written(count, format = '') {
   return format.startsWith('lower') ? String(upper).toLowerCase() : String(upper);
 }
 
+/** Letters and Roman numerals have no zero. */
+const lowestCount = (format) => (/Letter|Roman/.test(format) ? 1 : 0);
+
 const byAttribute = (parent, name, attribute) =>
   new Map(childrenOf(parent, name).map((child) => [attributeOf(child, attribute), child]));
 
@@ -51,7 +54,7 @@ export class Numbering {
     // A level that overrides another keeps its start, unless it sets one.
     const startOf = (at) =>
       wholeNumber(valueAt(levelAt(at), 'start') ?? valueAt(list.levels.get(`${at}`), 'start')) ||
-      Number(/Letter|Roman/.test(valueAt(levelAt(at), 'numFmt')));
+      lowestCount(valueAt(levelAt(at), 'numFmt'));
     const restart = !started.has(depth) && valueAt(list.overrides.get(level), 'startOverride');
     started.add(depth);
     counts[depth] = restart ? wholeNumber(restart) : (counts[depth] ?? startOf(depth) - 1) + 1;

@@ -5,7 +5,7 @@ import { plainText } from './plainText.js';
 /**
  * @typedef {object} LineNotes What the recogniser adds to a document's line.
  * @property {number} index Its place among all the lines, once they are rewritten.
- * @property {boolean} [trimmed] The columns of figures on its right were cut off.
+ * @property {boolean} [trimmed] Its paper's columns of figures on the right were cut off.
  * @property {boolean} [isReviewed] It opens a question in the review of a student's attempt.
  * @property {boolean} [isPrompted] It follows a prompt such as `Select one:`.
  * @property {boolean} [isKeyList] It stands for a key table that was taken out.
@@ -57,3 +57,6 @@ export const textsOf = (options) => options.map(({ lines }) => plainText(lines))
 
 /** @returns {Option} */
 export const unlabelledOption = (lines) => ({ label: { style: PLAIN }, lines });
+
+/** @returns {Option} One that only holds its letter's place. */
+export const emptyOption = () => ({ label: null, lines: [] });

@@ -1,3 +1,5 @@
+const OPENING_LINES = 5;
+
 /** Groups lines, starting afresh at each one that `opens` holds for. */
 export function paragraphsOf(lines, opens) {
   const paragraphs = [];
@@ -13,6 +15,6 @@ export const sharesRow = ({ cells }, other) => Boolean(cells) && cells === other
 
 /** A line's text, with that of the first few lines that it wraps onto. */
 export function paragraphAt(lines, at) {
-  const [own] = paragraphsOf(lines.slice(at, at + 5), ({ wrapped }) => !wrapped);
+  const [own] = paragraphsOf(lines.slice(at, at + OPENING_LINES), ({ wrapped }) => !wrapped);
   return { text: own.map(({ text }) => text).join(' ') };
 }

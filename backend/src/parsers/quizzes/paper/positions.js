@@ -1,7 +1,6 @@
-import { countOf } from '@quizgauge/common/collections.js';
 import { IMPORT_LIMITS } from '@quizgauge/common/limits.js';
 import { hasNumber, isChoice } from './entries.js';
-import { isHabit } from './habits.js';
+import { isHabitAmong } from './habits.js';
 
 // More questions than a page holds are not missing: the numbers start afresh.
 const LONGEST_JUMP = 25;
@@ -48,10 +47,7 @@ function areSheetNumbers(items, lastPosition) {
   const jumps = items.filter(({ number }, at) => number > (items[at - 1]?.number ?? number) + 1);
   return (
     !items.some((item) => isChoice(item) && item.isPart) &&
-    !isHabit(
-      countOf(items, (item) => !hasNumber(item)),
-      items.length
-    ) &&
+    !isHabitAmong(items, (item) => !hasNumber(item)) &&
     lastPosition <= Math.min(2 * items.length, IMPORT_LIMITS.questions) &&
     jumps.length <= Math.max(MOST_JUMPS, items.length / 4)
   );

@@ -13,11 +13,24 @@ import {
 } from './keys/markedOptions.js';
 import { statedVerdict, verdictIn } from './keys/verdicts.js';
 import { declaresSeveral, statesLanguageTask } from './landmarks/directions.js';
+import { anyOf } from './patterns.js';
 import { plainText } from './plainText.js';
 import { positionsOf } from './positions.js';
 
 // A review of a student's attempt crosses the option that was wrongly picked.
 const WRONG_PICK = /\s?✗$(?<=^[^✓✗]+✗)/;
+const STEM_FURNITURE = new RegExp(
+  anyOf(
+    // A stop that has strayed from the number
+    String.raw`^(?:[.)]\s+|:\s*)(?=\p{Lu})`,
+    // `Question:` without a number
+    '^(?:(?:Question|Q|Câu hỏi):|Câu ?[.:]) ',
+    // A prompt over the options
+    String.raw`(?:\n(?:Answers|Options|Choices)|\s(?:Select one|Chọn một)):$`,
+    String.raw`\sYour Answer: ?_{2,40}$`
+  ),
+  'gu'
+);
 
 const hasMath = (lines) => lines.some(({ styles }) => styles.some((style) => style.math));
 
@@ -30,14 +43,16 @@ function marksOf(printings) {
   return marks;
 }
 
-/** A stem that is all underlined stresses no word, and a number's full stop may stray into it. */
+/** A stem that is all underlined stresses no word. */
 function stemOf(lines) {
   const underlines = stylesOf(lines).some((style) => !style.underline);
-  return plainText(lines, { underlines }).replace(
-    /^(?:[.)]\s+|:\s*)(?=\p{Lu})|^(?:(?:Question|Q|Câu hỏi):|Câu ?[.:]) |(?:\n(?:Answers|Options|Choices)|\s(?:Select one|Chọn một)):$|\sYour Answer: ?_{2,40}$/gu,
-    ''
-  );
+  return plainText(lines, { underlines }).replace(STEM_FURNITURE, '');
 }
+
+const answerLinesOf = ({ boxedKey }, solution, options) =>
+  [...answersIn(solution, options), verdictIn(options[0]) && statedVerdict(solution), boxedKey]
+    .filter(Boolean)
+    .map((answer) => ({ source: 'answerLine', answer }));
 
 function draftOf({
   block,
@@ -68,16 +83,6 @@ function draftOf({
     plainText(option.lines, { underlines }).replace(WRONG_PICK, '')
   );
   const flattened = [lines, passage, ...options.map((option) => option.lines)].some(hasMath);
-  const answerLines = [
-    ...answersIn(solution, texts),
-    verdictIn(texts[0]) && statedVerdict(solution),
-    block.boxedKey,
-  ]
-    .filter(Boolean)
-    .map((answer) => ({
-      source: 'answerLine',
-      answer,
-    }));
   return {
     number,
     text: [shared, stem || blank].filter(Boolean).join('\n\n'),
@@ -88,7 +93,7 @@ function draftOf({
     several: Boolean(block.several || allowsSeveral) || declaresSeveral(`${shared} ${stem}`),
     labelled: options.some(({ label }) => label?.place === 0),
     marks: marksOf([!isMerged && !isSigned && options, reprinted].filter(Boolean)),
-    stated: [...stated, ...answerLines],
+    stated: [...stated, ...answerLinesOf(block, solution, texts)],
   };
 }
 

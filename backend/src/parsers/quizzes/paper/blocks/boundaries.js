@@ -27,13 +27,13 @@ function headsLesson(rows, at) {
   return after > at && opensWith(/^\s*câu/iu, rows[after]);
 }
 
+const continuesHeading = ({ wrapped, text }) =>
+  (wrapped ? /^(?:\p{Ll}|Đúng|Sai)/u : /^\p{Ll}{2}/u).test(text);
+
 /** What a part asks for may come only on the second line of its heading. */
 function partHeadedAt(rows, at) {
   const [{ line }, next] = rows.slice(at, at + 2);
-  const whole =
-    next && (next.line.wrapped ? /^(?:\p{Ll}|Đúng|Sai)/u : /^\p{Ll}{2}/u).test(next.line.text)
-      ? `${line.text} ${next.line.text}`
-      : line.text;
+  const whole = next && continuesHeading(next.line) ? `${line.text} ${next.line.text}` : line.text;
   const part = partOf(whole) ?? partOf(line.text);
   return {
     part,

@@ -14,6 +14,7 @@ import { inReadingOrder } from './readingOrder.js';
 
 // In lines. What runs on for longer is reported, since it may be questions of another shape.
 const LONGEST_SOLUTION = 40;
+// Of options, under one number.
 const MOST_SETS = 4;
 
 function endOfSolution(lines, from, stop, numbered) {

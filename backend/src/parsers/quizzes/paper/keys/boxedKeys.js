@@ -17,20 +17,15 @@ export function withBoxedKeys(blocks) {
     .map(({ lines }) => lines.filter(isBoxedLetter))
     .filter(({ length }) => length === 1);
   const letters = new Set(singles.map(([{ text }]) => text.trim()));
-  if (
-    letters.size < FEWEST_LETTERS ||
-    !isHabit(
-      singles.length,
-      countOf(asked, ({ lower }) => !lower)
-    )
-  )
-    return blocks;
+  const lettered = countOf(asked, ({ lower }) => !lower);
+  if (letters.size < FEWEST_LETTERS || !isHabit(singles.length, lettered)) return blocks;
 
-  let lead = 0;
+  // How many more letters than questions there have been.
+  let surplus = 0;
   return blocks.map((block) => {
     const boxes = block.lines.filter(isBoxedLetter);
-    const isInStep = lead === 0 && boxes.length === 1;
-    lead += boxes.length - Number(Boolean(block.hasOptions));
+    const isInStep = surplus === 0 && boxes.length === 1;
+    surplus += boxes.length - Number(Boolean(block.hasOptions));
     if (!block.hasOptions) return block;
     const lines = block.lines.filter((line) => !isBoxedLetter(line));
     return { ...block, lines, boxedKey: isInStep ? boxes[0].text.trim() : null };

@@ -9,8 +9,9 @@ const DELIBERATE = ['star', 'tick'];
 const EMPHASIS = { bold: 0.5, italic: 0.8, looseStar: 0.6, remark: 0.6, cross: 0.6, dollar: 0.6 };
 // So many marked questions in a row are no chance.
 const STREAK = 10;
-// Nor are so many marks in one place.
+// Nor are so many marks, and such a share of them, in one place.
 const FEWEST_ALIKE = 6;
+const ALIKE_SHARE = 0.9;
 // The preview has one name for all the signs of a kind.
 const SHOWN_AS = {
   looseStar: 'star',
@@ -27,13 +28,11 @@ const SHOWN_AS = {
  */
 function decorates(name, questions) {
   const marked = questions.filter(({ marks }) => marks[name]);
-  const isAt = (placeOf) =>
-    countOf(marked, (question) => question.marks[name] === OPTION_LETTERS[placeOf(question)]) >=
-    Math.max(FEWEST_ALIKE, 0.9 * marked.length);
-  return (
-    isAt(({ options }) => Math.max(2, options.length - 1)) ||
-    isAt(({ labelled }) => (labelled ? -1 : 0))
-  );
+  const fewest = Math.max(FEWEST_ALIKE, ALIKE_SHARE * marked.length);
+  const isOnLast = ({ marks, options }) =>
+    options.length > 2 && marks[name] === OPTION_LETTERS[options.length - 1];
+  const isOnUnlabelledFirst = ({ marks, labelled }) => !labelled && marks[name] === 'A';
+  return [isOnLast, isOnUnlabelledFirst].some((isThere) => countOf(marked, isThere) >= fewest);
 }
 
 /**
@@ -93,13 +92,10 @@ function evidenceFor({ marks, stated, several: isDeclared }, { usual, possible }
 }
 
 /** `Answer: bc` may name two options, or quote the one that says "bc". */
-const isWordOf = (answer, options) =>
-  answer
-    .split('/')
-    .some(
-      (set) =>
-        set.length > 1 && new RegExp(`(?<!\\p{L})${set}(?!\\p{L})`, 'iu').test(options.join(' '))
-    );
+function isWordOf(answer, options) {
+  const asWord = (set) => new RegExp(String.raw`(?<!\p{L})${set}(?!\p{L})`, 'iu');
+  return answer.split('/').some((set) => set.length > 1 && asWord(set).test(options.join(' ')));
+}
 
 function chooseKey(question, conventions) {
   const evidence = evidenceFor(question, conventions).map(({ source, answer }) => ({

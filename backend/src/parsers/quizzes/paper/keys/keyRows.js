@@ -4,6 +4,7 @@ import { answerOf, SMALL_LETTERS } from './answerLines.js';
 // How one line of a key may look. Each reader gives null for a line of another shape.
 
 const LONGEST_ROW = 6000;
+const FEWEST_SMALL_SETS = 4;
 // `True`, `B`, `AC`, `A/C` or `b`
 const ANSWER = String.raw`True|TRUE|False|FALSE|T|[A-J]{1,5}(?:[/,+&] ?[A-J](?![\p{L}\d])){0,4}|[a-j]`;
 // `Câu 3`, `(3)`, or the section in `A.3 (b)`
@@ -25,6 +26,8 @@ const UNCLEAR_PAIR = new RegExp(
 // Nor must the words that answer other kinds of question: `5. B   6. housing   7. C`.
 const WORD_PAIR =
   /(?<!\S)\d{1,3}\. ?\p{L}\p{Ll}[\p{L} /’'-]{1,30}?(?=\s{1,20}\d{1,3}\.|\s*$)(?<!True|False)/gu;
+// `7` or `Câu 7`. It spares most lines the costlier patterns.
+const OPENS_WITH_NUMBER = /^\W*(?:\p{L}+\W*)?\d/u;
 const WHOLE_ANSWER = new RegExp(`^(?:${ANSWER})\\.?$`, 'u');
 
 export const isAnswer = (token) => WHOLE_ANSWER.test(token);
@@ -66,14 +69,14 @@ export function pairsOn(typed) {
   }
   // `4. be` may answer a gap, unless a row is full of such letters.
   const words = text.match(/\d\W{0,3}[a-f]{2}/g)?.length ?? 0;
-  const whole =
-    entries.length > 0 && (words === 0 || words > 3) && /^[\s|,;.\uFFFC]*$/.test(text.slice(end));
+  const mayBeWords = words > 0 && words < FEWEST_SMALL_SETS;
+  const whole = entries.length > 0 && !mayBeWords && /^[\s|,;.\uFFFC]*$/.test(text.slice(end));
   return whole && entries.every(({ number }) => number > 0) ? entries : rangesOn(text);
 }
 
 /** One question's answers in several versions: `7 A C B D`, or `7. A 7. C`. */
 export function versionsRowOn(line) {
-  if (!/^\W*(?:\p{L}+\W*)?\d/u.test(line.text.slice(0, 200))) return null;
+  if (!OPENS_WITH_NUMBER.test(line.text.slice(0, 200))) return null;
   const pairs = pairsOn(line.text);
   if (pairs?.length > 1 && pairs.every(({ number }) => number === pairs[0].number)) {
     return { number: pairs[0].number, answers: pairs.map(({ answer }) => answer) };

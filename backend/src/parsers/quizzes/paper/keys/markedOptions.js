@@ -11,6 +11,12 @@ const TICK = anyOf(
   // `<-- answer`
   '(?:<[-=]{1,9}|←) ?(?:correct(?: answer)?|answer)'
 );
+const LOOSE_STAR = anyOf(
+  // `*Paris`, but not `*p = 1;`. After a few words, brackets are no sign of code.
+  String.raw`^\* ?(?=[^\s*][^*;=[(]*$|\p{L}+ \p{L}+ \p{L}[^*;=]*$)`,
+  // `Paris*`, `Paris (đúng)`
+  String.raw`(?<=[^\s*]) ?(?:\*{1,3}|\(\*\)|\((?:đúng|Đ)\))$`
+);
 
 /** A sign typed in the right option. A star may also be code, as in `int*`. */
 const TYPED_MARKS = {
@@ -21,9 +27,7 @@ const TYPED_MARKS = {
   cross: /(?<=[^\s+–=*/-]) +(?:x|\(x\))$/i,
   // `Paris$`, but not `$x$`
   dollar: /\$$(?<=^[^$]+\$)/,
-  // `*Paris`, `Paris*`, `Paris (đúng)`
-  looseStar:
-    /^\* ?(?=[^\s*][^*;=[(]*$|\p{L}+ \p{L}+ \p{L}[^*;=]*$)|(?<=[^\s*]) ?(?:\*{1,3}|\(\*\)|\((?:đúng|Đ)\))$/iu,
+  looseStar: new RegExp(LOOSE_STAR, 'iu'),
 };
 
 const BOX = new RegExp(`[${EMPTY_BOXES}${FILLED_BOXES}]`);

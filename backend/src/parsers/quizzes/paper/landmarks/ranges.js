@@ -8,11 +8,14 @@ const QUESTION = String.raw`(?:\bcau(?: hoi)?|questions?|\b(?:mc)?qn?s?\.?)`;
 const QUESTIONS = anyOf(
   QUESTION,
   'problems|exercises|blanks?|items?|from sentences?|to answer',
+  // `for #3`, `For nos. 3`, `the table below for 3`, `Directions (3`
   String.raw`for(?= #)|^for(?= n)|(?:following|below) for|^directions(?= ?\()`
 );
+// What stands before the first number: ` từ câu `, ` nos. `, ` #`
 const FROM = String.raw`(?: ?(?:tu|from|so|context:?|nos?\.?|numbers?|(?<=cac cau):))?(?: cau)? ?(?:#s? ?|[([])?`;
 const UP_TO = '[-–—−~→]>?|den(?: het)?|toi|to|through|thru';
 const AND = '(?:, ?)?(?:&|va|and)|[,;]';
+// ` to 5`, `, Q4`. Its groups are the word for "up to", and the number.
 const ANOTHER = String.raw`\)? ?(?:(${UP_TO})|${AND}) ?(?:${QUESTION} ?)?(?:so |#|\()?(\d{1,3})\b`;
 const OTHERS = new RegExp(ANOTHER, 'g');
 // `câu hỏi từ 3 đến 5`, `Q3, Q4 and Q5`
@@ -22,6 +25,7 @@ const BARE_RANGE = /^\W{0,2}(\d{1,3})( ?[-–] ?\d{1,3})[.:)\]]{1,2} .{20}/;
 // A list of notes on the cover may mention questions too.
 const NOTES = /^ {0,9}[-•] (?:cau|question) .*/gm;
 
+// `three (3) multiple-choice questions`
 const SO_MANY = String.raw`(two|three|four|five|six|seven|eight|\d{1,2})(?: \(\d\))?(?: multiple.choice)? (?:questions|problems|items|mcqs)`;
 const COUNT = new RegExp(
   anyOf(

@@ -22,6 +22,8 @@ const BEFORE_NAME = anyOf(
   String.raw`(?:Test|Exam|Quiz|Midterm|Final|TEST|EXAM|QUIZ|MIDTERM)(?: #?[\dIV]{1,3})? `,
   'Key |KEY |for |[Bb]ooklet is |[Tt]his is '
 );
+// `A`, `1 B`, `II`, `2-1` or `101`
+const CODE = String.raw`(?:\d ?)?[A-H]|(?:I{1,3}|IV)(?!:)|\d-\d|\d{1,4}`;
 const AFTER_CODE = String.raw`(?=\.?\s*$|\t|[:)]| [-–—(]| page |(?<=is \w+ .)\. )`;
 
 // The first that fits counts, and its one group is the code.
@@ -51,7 +53,7 @@ const VERSION_CODES = [
   /(?:đề thi ?:|(?:trả lời|chấm|nghiệm) đề) ?(\d{1,4})\s*$/iu,
   // `Version A`, `Exam 1 Form B`, `This is Set C.`
   new RegExp(
-    String.raw`${BEFORE_NAME}\s{0,40}${VERSION_NAME}[\s:-]{1,4}((?:\d ?)?[A-H]|(?:I{1,3}|IV)(?!:)|\d-\d|\d{1,4})${AFTER_CODE}`,
+    String.raw`${BEFORE_NAME}\s{0,40}${VERSION_NAME}[\s:-]{1,4}(${CODE})${AFTER_CODE}`,
     'u'
   ),
 ];

@@ -7,6 +7,8 @@ import { headsColumns } from './sideBySide.js';
 
 // In character widths from its label. What stands further in is a centred heading or a table.
 const DEEPEST_HANG = 9;
+// Of the widest step between the other options' lines. What stands lower is a new paragraph.
+const WIDEST_PITCH = 1.3;
 // Some PDFs draw each question's number as a picture.
 const PICTURED_NUMBER = /^\uFFFC\s?\p{Lu}\p{Ll}/u;
 
@@ -68,9 +70,11 @@ export function endOfOptions(lines, group, stop, numbered) {
     if (opensPage(line, above) && (others.areShort || looksUnlike(line, option))) return false;
     if (!numbered && PICTURED_NUMBER.test(line.text)) return false;
     if (numbered && inColumns) return true;
-    if (sharesRow(line, labelLine) && !sharesRow(labelLine, lines[group.at(-2).line])) return true;
-    if (labelLine.cells ? !line.cells : others.areShort && line.cells) return false;
-    if (line.wrapped && line.y - above.y > 1.3 * others.pitch && last.first) return false;
+    const hasOwnRow = !sharesRow(labelLine, lines[group.at(-2).line]);
+    if (hasOwnRow && sharesRow(line, labelLine)) return true;
+    const crossesTableEdge = labelLine.cells ? !line.cells : others.areShort && line.cells;
+    if (crossesTableEdge) return false;
+    if (line.wrapped && line.y - above.y > WIDEST_PITCH * others.pitch && last.first) return false;
     // A full row of options only seems to run on into a new sentence.
     if (line.wrapped && (last.first || !/^\p{Lu}\p{Ll}.* .* /u.test(line.text))) return true;
     if (others.areShort && looksUnlike(line, option)) return false;

@@ -1,7 +1,7 @@
 import { commonest, countOf } from '@quizgauge/common/collections.js';
 import { OPTION_LETTERS } from '@quizgauge/common/marks.js';
 import { flag } from '../../phrases.js';
-import { isChoice, textsOf } from '../entries.js';
+import { emptyOption, isChoice, textsOf } from '../entries.js';
 import { verdictIn } from '../keys/verdicts.js';
 
 // With fewer alike, the paper just varies its number of options.
@@ -39,10 +39,10 @@ export function withOddCountsChecked(entries) {
   const isRule = countOf(counts, (count) => count === usual) >= USUAL_SHARE * counts.length;
   return entries.map((entry) => {
     const { options, flags } = entry;
-    // The reading refuses it, with a notice of the limit.
-    if (questions.has(entry) && goesPastLetters(entry))
-      return { ...entry, options: [...options, { label: null, lines: [] }] };
-    if (!questions.has(entry) || options.length === usual) return entry;
+    if (!questions.has(entry)) return entry;
+    // With one option too many it is skipped later, with a notice of the limit.
+    if (goesPastLetters(entry)) return { ...entry, options: [...options, emptyOption()] };
+    if (options.length === usual) return entry;
     if (endsInSpare(options, usual)) return { ...entry, options: options.slice(0, usual) };
     const isMerged = hidesOption(options, usual);
     if (options.length > usual || (!isRule && !isMerged)) return entry;

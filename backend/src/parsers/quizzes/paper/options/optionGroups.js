@@ -4,6 +4,7 @@ import { blockLabels } from './blockLabels.js';
 
 // "E. coli"
 const SPECIES = /^[A-Z]\. \p{Ll}{3}/u;
+// What follows the `a)` of `a) True b) False`.
 const TWO_VERDICTS = /^\W*(?:true|yes|đúng)\W+b\W+(?:false|no|sai)\W*$/iu;
 
 /** Each letter once, but not in order. */
@@ -38,16 +39,19 @@ class GroupFinder {
 
   /** Rows with A and C, and B and D, need no wide gap between their two columns. */
   #inTightColumns(start) {
-    const fits = (count) =>
-      this.labels
-        .slice(start, start + count)
-        .filter(
-          (label, at, [first]) =>
-            label.place === (at >> 1) + (at % 2) * Math.ceil(count / 2) &&
-            label.line === first.line + (at >> 1) &&
-            label.lower === first.lower &&
-            this.#hasText(label)
-        ).length === count;
+    const fits = (count) => {
+      const labels = this.labels.slice(start, start + count);
+      const isInPlace = (label, at) => {
+        const [row, column] = [Math.floor(at / 2), at % 2];
+        return (
+          label.place === row + column * Math.ceil(count / 2) &&
+          label.line === labels[0].line + row &&
+          label.lower === labels[0].lower &&
+          this.#hasText(label)
+        );
+      };
+      return labels.length === count && labels.every(isInPlace);
+    };
     const length = [4, 5, 6].find(fits);
     return length && Array.from({ length }, (_, step) => start + step);
   }

@@ -1,6 +1,7 @@
 import { OPTION_LETTERS } from '@quizgauge/common/marks.js';
 import { hasText, slice } from '../../../documents/styledText.js';
 import { flag } from '../../phrases.js';
+import { emptyOption } from '../entries.js';
 import { labelsIn } from './labels.js';
 import { headsColumns, returnWrappedLines, shareOutColumns } from './sideBySide.js';
 
@@ -56,7 +57,7 @@ export function optionsOf(lines, group, end) {
   // Where a label is missing, the later options keep the letters that students see.
   const slots = Array.from(
     { length: Math.max(...places) + 1 },
-    (_, place) => options.find(({ label }) => label.place === place) ?? { label: null, lines: [] }
+    (_, place) => options.find(({ label }) => label.place === place) ?? emptyOption()
   );
   return { options: slots, flags: [] };
 }

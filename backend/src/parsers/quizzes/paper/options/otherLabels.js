@@ -31,7 +31,7 @@ function markerOn(line, above, kind) {
 
 /** The last run of lines that open with a marker, each with the lines that it wraps onto. */
 function lastRun(lines, kind) {
-  const countOf = (name = '') => (kind === 'numerals' ? fromRoman(name) : name.charCodeAt(0));
+  const ordinalOf = (name = '') => (kind === 'numerals' ? fromRoman(name) : name.charCodeAt(0));
   let run = [];
   for (const [at, line] of lines.entries()) {
     const found = markerOn(line, lines[at - 1], kind);
@@ -41,7 +41,7 @@ function lastRun(lines, kind) {
       continue;
     }
     const [whole, name] = found;
-    if (name && countOf(name) !== countOf(run.at(-1)?.name) + 1) run = [];
+    if (name && ordinalOf(name) !== ordinalOf(run.at(-1)?.name) + 1) run = [];
     const label = {
       style: line.styles[whole.search(/\S/)] ?? PLAIN,
       starred: TICKED.test(whole),

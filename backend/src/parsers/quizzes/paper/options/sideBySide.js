@@ -4,11 +4,16 @@ import { hasText, slice } from '../../../documents/styledText.js';
 const LETTER = 6;
 const LABEL = 18;
 const GUTTER = 24;
+// Labels less far apart than this stand in one column.
+const SAME_EDGE = 2;
 
 const leftOf = ({ text, columns }) => columns[text.search(/\S/)];
 const rightOf = ({ text, columns }) => columns[text.trimEnd().length - 1];
 
-/** The line starts under the option's text, or in a grid its label, and its first word had no room beside that text. */
+/**
+ * The line starts under the option's text, or in a grid its label, and its first word had no room
+ * beside that text.
+ */
 function goesOnFrom({ lines: [first] }, line, { edge, inGrid }) {
   const hang = first?.columns && leftOf(first) - leftOf(line);
   if (!(hang >= -LETTER && hang <= (inGrid ? LABEL : LETTER))) return false;
@@ -62,7 +67,7 @@ export function returnWrappedLines(options, lines) {
     for (const [place, option] of row.slice(1).entries()) {
       const edge = edgeOf(option);
       const inGrid = options.some(
-        (other) => other !== option && Math.abs(edgeOf(other) - edge) < 2
+        (other) => other !== option && Math.abs(edgeOf(other) - edge) < SAME_EDGE
       );
       returnByPosition(row[place], row.at(-1), { edge, inGrid });
     }

@@ -13,6 +13,7 @@ const SEPARATORS = [/;(?!\S)/g, /,(?!\S)/g];
 const LONGEST_LIST = 3;
 // A series in a sentence, numbers to work with, or code.
 const NO_LIST = /[,;] (?:and|và) |^[^\p{L};]*$|;$/u;
+// `Why?`, `It is ___.` or `Which? (Choose one.)`, or the brace that closes some code.
 const ENDS_STEM = /(?:[?:…]|_{3}\.?|\.{3})(?: \([^()]{3,200}\))?[\s*"”]{0,9}$|^\}\s{0,9}$/;
 // `(Take g as 10.)`
 const HINT = /^\(\p{Lu}\p{L}+:? .{9,200}\)$/u;

@@ -1,6 +1,6 @@
 import { commonest } from '@quizgauge/common/collections.js';
 import { hasPicture } from '../../../documents/placeholders.js';
-import { hasNumber, isChoice, lacksOptions } from '../entries.js';
+import { emptyOption, hasNumber, isChoice, lacksOptions } from '../entries.js';
 import { answersIn, splitAtSolution } from '../keys/answerLines.js';
 import { plainText } from '../plainText.js';
 
@@ -17,6 +17,7 @@ export function withPicturedOptions(entries) {
   const inner = numbered.slice(numbered.indexOf(choices[0]), numbered.indexOf(choices.at(-1)));
   if (choices.length < CHOICE_SHARE * inner.length) return entries;
   const open = new Set(inner.filter((entry) => lacksOptions(entry) && !entry.block.hasOptions));
+  const usual = commonest(choices.map(({ options }) => options.length));
   return entries.map((entry) => {
     if (!open.has(entry)) return entry;
     const [lines, solution] = splitAtSolution(entry.lines);
@@ -27,8 +28,7 @@ export function withPicturedOptions(entries) {
     const isWritten =
       solution.length > 0 && answersIn(solution).length === 0 && !ASKS_WHICH.test(plainText(lines));
     if (!isPictured || isWritten) return entry;
-    const length = commonest(choices.map(({ options }) => options.length));
-    const slots = Array.from({ length }, () => ({ label: null, lines: [] }));
+    const slots = Array.from({ length: usual }, emptyOption);
     return { ...entry, lines, options: slots, solution, flags: [] };
   });
 }

@@ -23,8 +23,12 @@ const PART_TO_JUDGE = new RegExp(
   String.raw`^\s{0,40}\(?(?:[a-h]|[ivx]{1,4})[.)]\s.{0,200}${PAIR}`,
   'i'
 );
-const ON_TWO_LINES =
-  /^(?:\w[.)]\s+|[•○-]\s+)?(?:true|đúng)\.?\s+(?:\w[.)]\s+|[•○-]\s+)?(?:false|sai)\.?$/iu;
+const MARKER = String.raw`(?:(?:\w[.)]|[•○-])\s+)?`;
+// `• True`, and `• False` under it
+const ON_TWO_LINES = new RegExp(
+  String.raw`^${MARKER}(?:true|đúng)\.?\s+${MARKER}(?:false|sai)\.?$`,
+  'iu'
+);
 const ASKS_MORE = /\b(?:explain|justify|prove|why|counter-?example|each of the following)\b/i;
 const VERDICT = '(?:(true|t)|false|f)';
 // `__T__ Snow is white.`
@@ -34,9 +38,16 @@ const LAST_WORD = new RegExp(
   String.raw`(?<=\w{2}\.)\s{1,40}[(_]{0,9}${VERDICT}[)_]{0,9}\s{0,9}$`,
   'i'
 );
-// `Snow is white. √`, `Ice is hot. ( X )`
-const LAST_SIGN =
-  /(?:(?<=\p{L}{3}[. ]) ?|\s{0,9}[(（]\s{0,9})(?:([√✓对])|[×✗错]|X(?=\s{0,9}[)）]))\s{0,9}[)）]?\s{0,9}$(?<!\w ?\(X\))/u;
+const BEFORE_SIGN = String.raw`(?:(?<=\p{L}{3}[. ]) ?|\s{0,9}[(（]\s{0,9})`;
+// The letter X is a cross only in brackets.
+const TICK_OR_CROSS = String.raw`(?:([√✓对])|[×✗错]|X(?=\s{0,9}[)）]))`;
+// `Snow is white. √`, `Ice is hot. ( X )`, but not `the gas (X)`
+const LAST_SIGN = new RegExp(
+  String.raw`${BEFORE_SIGN}${TICK_OR_CROSS}\s{0,9}[)）]?\s{0,9}$(?<!\w ?\(X\))`,
+  'u'
+);
+// What is left of `True/False questions (10 points)`.
+const REST_OF_HEADING = /^questions?\b[^.?]{0,20}$/i;
 // The boxes in a table's columns T and F.
 const TWO_BOXES = /(?:\t[☐□○]){2}\s{0,9}$/g;
 // `Snow is ____.`
@@ -115,7 +126,7 @@ export function asTrueFalse(entry, headed, signed = false) {
     (headed || signed) && solution.length === 0
   );
   const printed = takeWords(lines);
-  const isHeading = /^questions?\b[^.?]{0,20}$/i.test(plainText(printed?.lines ?? []));
+  const isHeading = REST_OF_HEADING.test(plainText(printed?.lines ?? []));
   const isOffered = (printed?.lines.length > 0 && !isHeading) || (headed && onlyStates(statement));
   if (!answer && (!isOffered || ASKS_MORE.test(statement))) return entry;
   const words = /đáp án/iu.test(plainText(solution))

@@ -60,8 +60,10 @@ const TWO_VERDICTS = /^(?:true\W+false|false\W+true|đúng\W+sai|yes\W+no)\W*$/i
 const SUMS_UP = new RegExp(
   `^${anyOf(
     '(?:all|none|both|neither) (?:of )?(?:the )?(?:above|these|them)',
+    // `Both (a) and (b)`
     String.raw`(?:both|cả) \(?[a-c]\b`,
-    '(?:tất cả|cả|các|không có?) .{0,30}(?:đúng|sai|trên)\\W*$'
+    // `Tất cả đều đúng`
+    String.raw`(?:tất cả|cả|các|không có?) .{0,30}(?:đúng|sai|trên)\W*$`
   )}`,
   'iu'
 );

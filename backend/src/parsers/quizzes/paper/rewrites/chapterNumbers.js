@@ -2,6 +2,7 @@ import { countOf } from '@quizgauge/common/collections.js';
 import { prefixed, slice } from '../../../documents/styledText.js';
 
 const OPENER = /^\s*(?:câu(?: hỏi)?|question) (\d{1,2}\.(?=\d))?(?=\d)/iu;
+// `2.14   B`
 const KEY_ROW = /^\s*(\d{1,2}\.)(?=\d{1,3}\t[A-E](?:\t|$))/;
 
 /** Where a whole bank is numbered `Câu 2.14`, leaves each question its number within the chapter. */

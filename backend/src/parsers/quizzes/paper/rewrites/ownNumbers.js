@@ -10,6 +10,7 @@ import { opensWithLabel } from '../options/labels.js';
 
 const NUMBERED =
   /^\s{0,40}([^\d\t]{0,14})(\d{1,3})(?![.,]?\d)( ?[.:)\]]{1,2}|(?=\s*$|\t| \()|(?<=\p{Lu}\d+)(?= ))/u;
+// `# Which…`, `Câu hỏi: Vì sao…`
 const MARKER = /^\s{0,40}(?:[#@?•▪➢❖*-]{1,4}|(?:câu(?: hỏi)?|question|q) ?[:.)])(?= ?\p{L})/iu;
 const FEWEST_STEPS = 2;
 const MOST_LEVELS = 6;

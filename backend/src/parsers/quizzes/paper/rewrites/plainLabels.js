@@ -17,6 +17,7 @@ const LOOKALIKES = {
   Ε: 'E',
 };
 const LOOKALIKE = new RegExp(`(?<!\\S)[${Object.keys(LOOKALIKES).join('')}](?=[.)])`, 'g');
+const RUSSIAN_OR_GREEK_WORD = /[а-я]{3}|[α-ω]{5}/u;
 
 const narrowed = ([[sign]]) => sign.normalize('NFKC') + (sign === '（' ? '' : ' ');
 const uncircled = ([[letter]]) => `${letter.normalize('NFKC')}.`;
@@ -25,6 +26,6 @@ export function withPlainLabels(given) {
   const lines = given.map((line) =>
     replacedIn(replacedIn(line, WIDE_STOP, narrowed), CIRCLED, uncircled)
   );
-  if (lines.some(({ text }) => /[а-я]{3}|[α-ω]{5}/u.test(text))) return lines;
+  if (lines.some(({ text }) => RUSSIAN_OR_GREEK_WORD.test(text))) return lines;
   return lines.map((line) => replacedIn(line, LOOKALIKE, ([letter]) => LOOKALIKES[letter]));
 }

@@ -27,6 +27,7 @@ const ABOUT_THE_EXAM = new RegExp(`^.{0,80}${EXAM_RULE}`);
 const AFTER_POINTS = /(?<=^.{0,50}each\)[:.]?\s).{60,150}/s;
 // `(3) ____`, `____ (3)` or `__3__`
 const BLANK = /\((\d{1,3})\) ?[_.…]{2}|[_.…]{2} ?\((\d{1,3})\)|__(\d{1,3})__/g;
+// `Use the map to answer question 7`
 const FOR_ONE = /(?:for|answer|cho|lời) (?:question|câu(?: hỏi)?) (\d{1,3})/iu;
 const FOR_THE_NEXT = /(?:next|following) question\b|question (?:that|which) follows/i;
 const FOR_ALL_BELOW = new RegExp(
@@ -40,6 +41,10 @@ const FOR_ALL_BELOW = new RegExp(
 const REACH = 60;
 // In lines.
 const LONGEST_TASK = 6;
+// In characters. Only a text's opening says which questions it is for.
+const LONGEST_OPENING = 200;
+
+const startOf = (text) => text.slice(0, LONGEST_OPENING);
 
 /** Numbered blanks outrank the instruction, whose numbers are often left over from another paper. */
 function rangeOf(text, next) {
@@ -48,7 +53,7 @@ function rangeOf(text, next) {
     .map((blank) => Number(blank[1] ?? blank[2] ?? blank[3]));
   const isCloze = blanks.includes(next) || (blanks.length > 2 && blanks[0] === next + 1);
   if (isCloze) return [next, Math.max(...blanks)];
-  const isForOne = Number(FOR_ONE.exec(text.slice(0, 200))?.[1]) === next;
+  const isForOne = Number(FOR_ONE.exec(startOf(text))?.[1]) === next;
   return namedRange(text, next) ?? (isForOne ? [next, next] : null);
 }
 
@@ -69,7 +74,7 @@ function announcedStart(lines, next) {
 }
 
 function isAboutTheExam(text) {
-  const opening = fold(text.slice(0, 200));
+  const opening = fold(startOf(text));
   return ABOUT_THE_EXAM.test(opening) && isDirections(AFTER_POINTS.exec(opening)?.[0] ?? '');
 }
 
@@ -107,8 +112,7 @@ function passageStart(lines, next, following) {
 function servedBy(text, following, beyond) {
   const range = rangeOf(text, following[0].number);
   // Directions may name the true/false statements under a passage apart from its questions.
-  const from =
-    range && /\bstatements\b/.test(text.slice(0, 200)) ? following[0].number : range?.[0];
+  const from = range && /\bstatements\b/.test(startOf(text)) ? following[0].number : range?.[0];
   const inRange = following.filter(
     ({ number, lines }) => number >= from && (number <= range[1] || lines.length === 0)
   );
@@ -117,9 +121,9 @@ function servedBy(text, following, beyond) {
       ...inRange,
       ...beyond.filter(({ number }) => number > inRange.at(-1).number && number <= range[1]),
     ];
-  if (FOR_THE_NEXT.test(text.slice(0, 200))) return following.slice(0, 1);
+  if (FOR_THE_NEXT.test(startOf(text))) return following.slice(0, 1);
   const isReading = headsReading(text) && text.length > 300;
-  const isShared = FOR_ALL_BELOW.test(fold(text.slice(0, 200))) && text.includes('\n');
+  const isShared = FOR_ALL_BELOW.test(fold(startOf(text))) && text.includes('\n');
   if (isReading || isShared || isTaskOnly(text)) return following;
   // Any other instruction is part of a question only where there is nothing else to go on.
   const terms = setsTaskForTerms(text) ? leadingTerms(following) : [];

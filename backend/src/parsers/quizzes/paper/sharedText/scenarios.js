@@ -5,6 +5,7 @@ import { expectsChoices } from '../blocks/block.js';
 import { isChoice, isLoose, linesOf } from '../entries.js';
 import { isSolution } from '../keys/answerLines.js';
 import { isDirections } from '../landmarks/directions.js';
+import { anyOf } from '../patterns.js';
 import { plainText } from '../plainText.js';
 import { announces, namesPicture, pointsBack, pointsOn } from './pointers.js';
 
@@ -22,8 +23,12 @@ const LONGEST_FOLLOW_UP = 250;
 const ANSWER_TABLE = /(?:điền|ghi|write|fill).{0,40}(?:đáp án|trả lời|answers?)/iu;
 const NAMES_TEXT = /\bthe (?:passage|author|writer|text)\b|\bparagraph\b|đoạn (?:trích|văn)/iu;
 
-const TITLE =
-  /^(?!.{0,40}(?:expla|rationale|feedback|note|hint|remark|instruc|direction|giải thích|lưu ý|hướng dẫn))\p{L}[\p{L} ’'-]{2,50}$/iu;
+const ASIDE = anyOf(
+  'expla|rationale|feedback|note|hint|remark|instruc|direction',
+  'giải thích|lưu ý|hướng dẫn'
+);
+// `The Night Ferry`, but not `Explanation` or `General instructions`
+const TITLE = new RegExp(String.raw`^(?!.{0,40}${ASIDE})\p{L}[\p{L} ’'-]{2,50}$`, 'iu');
 
 const givesAnswers = (line) =>
   isSolution(line) || /\d\. ?[A-E]\s{1,20}\d{1,3}\. ?[A-E]\b/.test(line.text);

@@ -1,99 +1,17 @@
 import { countOf } from '@quizgauge/common/collections.js';
-import { hasPicture, PICTURE } from '../../../documents/placeholders.js';
-import {
-  emptied,
-  hasText,
-  prefixed,
-  slice,
-  spliced,
-  styled,
-} from '../../../documents/styledText.js';
+import { emptied, hasText, prefixed, slice, styled } from '../../../documents/styledText.js';
 import { NAMED_OUTCOME } from '../../tags.js';
-import { hasFirmNumber, optionStarts, survey, withoutOpener } from '../blocks/rows.js';
-import { isHabit } from '../habits.js';
-import { isSolution, openingAnswer } from '../keys/answerLines.js';
-import { declaresSeveral, isInstruction, statesLanguageTask } from '../landmarks/directions.js';
+import { hasFirmNumber, optionStarts, survey } from '../blocks/rows.js';
+import { isHabit, isHabitAmong } from '../habits.js';
 import { openerOf } from '../landmarks/openers.js';
 import { opensWithLabel } from '../options/labels.js';
 import { paragraphsOf } from '../paragraphs.js';
-import { anyOf } from '../patterns.js';
 import { isStarred, withoutStar } from './requiredStars.js';
+import { scoresIn, withoutScores } from './scoreLines.js';
 
-const AMOUNT = String.raw`\d{1,3}(?:[.,]\d{1,4})?`;
-// `1/2 point` is half of one.
-const EARNED = String.raw`(?:${AMOUNT} (?:/|out of) |0/|1/(?=1 ))?`;
-const SCORE_FORMS = anyOf(
-  // `2 points`, `1 / 2 pts`, `1 out of 2 points`
-  `${EARNED}(${AMOUNT}) (?:points?|pts?|điểm)`,
-  // Without a unit, only none or all of the points are no fraction.
-  String.raw`(?<!^(?=\d/[2-9]))(?:0 ?/ ?(${AMOUNT})|(${AMOUNT}) ?/ ?\3)`,
-  String.raw`(?<=\* ?)\((${AMOUNT}) (?:points?|điểm)\)`
-);
-// In a cell of its own, or after a number or a star. A few `pts` may follow any text.
-const SCORE_START = String.raw`(?<=(?:^|[\t*]|question \d{1,3} ) {0,9})|(?<= )(?=${EARNED}(?:\d|(?<=question )\d+)(?:\.\d+)? pts)`;
-const SCORE = new RegExp(
-  String.raw`(?=[\d(])(?:${SCORE_START})${SCORE_FORMS}(?:[\s\uFFFC]{0,20}$|(?=\t))`,
-  'iu'
-);
-// `MULTIPLE CHOICE`, `Sorting 2`
-const TITLE = /^[\s\uFFFC]{0,20}(?:[^\s?:.=\uFFFC]{1,30}(?:\s{1,9}|$)){0,4}$/u;
-const TELLS_OF_QUESTION = new RegExp(String.raw`${NAMED_OUTCOME}|\btrue\b|___`, 'iu');
 const BARE_OUTCOME = new RegExp(String.raw`^\s{0,9}${NAMED_OUTCOME}`, 'u');
-const SENTENCE = /\S \S{1,30} \S|[:?]/;
-
-const isTitle = (words, next) =>
-  TITLE.test(words) &&
-  !TELLS_OF_QUESTION.test(words) &&
-  ![isInstruction, statesLanguageTask, declaresSeveral].some((says) => says(words)) &&
-  SENTENCE.test(next?.text ?? '') &&
-  !opensWithLabel(next);
-
-function scoreAt(line, at, lines) {
-  const found = SCORE.exec(line.text);
-  if (
-    !found ||
-    opensWithLabel(line) ||
-    isSolution(line) ||
-    /^\s{0,9}(?:part|section|phần) /iu.test(line.text)
-  )
-    return [];
-  const unscored = spliced(line, found.index, found.index + found[0].length);
-  const words = withoutOpener(unscored).rest.text;
-  // A key table may have a column of points.
-  if (openingAnswer(words)) return [];
-  return {
-    at,
-    points: found.slice(1).find(Boolean),
-    isReviewed: /\/.* pts/.test(found[0]),
-    unscored,
-    untitled:
-      !isStarred(unscored) &&
-      // After a number, only a type's name in capitals is no stem.
-      (!openerOf(unscored) || !/\p{Ll}|[+\d]/u.test(words)) &&
-      isTitle(words, lines[at + 1]) &&
-      slice(unscored, 0, unscored.text.length - words.length),
-  };
-}
-
-/** A question's type, title or icon may stand beside its score, if that is so all through the paper. */
-function withoutScores(given, scores) {
-  const areTitled = isHabit(
-    countOf(scores, ({ untitled }) => untitled),
-    scores.length
-  );
-  const areIcons = isHabit(
-    countOf(scores, ({ at }) => hasPicture(given[at])),
-    scores.length
-  );
-  const lines = [...given];
-  for (const { at, unscored, untitled } of scores) {
-    lines[at] = (areTitled && untitled) || withoutStar(unscored);
-    if (!areIcons && hasPicture(given[at]) && !hasPicture(lines[at]))
-      lines[at] = prefixed(lines[at], { ...lines[at], ...styled(` ${PICTURE}`) });
-    if (given[at - 1]?.text === '*') lines[at - 1] = emptied(given[at - 1]);
-  }
-  return lines;
-}
+// Where more of the scores than this come after a question mark or a star, all follow their stems.
+const FOLLOWING_SHARE = 0.25;
 
 /** An outcome without brackets is known only where it opens the stem, so nothing goes before it. */
 function withTag(line, points) {
@@ -135,7 +53,7 @@ function startsOf(scores, lines) {
   const endsStem = (line) => line && (isStarred(line) || line.text.trimEnd().endsWith('?'));
   const follow =
     countOf(scores, ({ at, unscored }) => endsStem(unscored) || endsStem(lines[at - 1])) >
-    scores.length / 4;
+    FOLLOWING_SHARE * scores.length;
   return scores.map(({ at, unscored }, index) => {
     const isOwnLine = !hasText(withoutStar(unscored));
     const from = (scores[index - 1]?.at ?? -1) + 1;
@@ -161,10 +79,7 @@ function withScoresAsNumbers(given, scores, rows) {
         .some(hasText)
     );
   };
-  const areHeaders = isHabit(
-    countOf(starts, (at) => !hasText(lines[at])),
-    starts.length
-  );
+  const areHeaders = isHabitAmong(starts, (at) => !hasText(lines[at]));
   const stars = countOf(
     [...given, ...scores.map(({ unscored }) => unscored)],
     (line) => isStarred(line) && !opensWithLabel(line)
@@ -186,7 +101,7 @@ function withScoresAsNumbers(given, scores, rows) {
 
 /** A score that comes with every question gives its points, and shows where it starts. */
 export function withScoresRead(lines) {
-  const scores = lines.flatMap(scoreAt);
+  const scores = scoresIn(lines);
   if (scores.length < 2) return lines;
   const rows = survey(withoutScores(lines, scores));
   const hasNumber = ({ opener, rest }) => opener && (!opener.faint || hasText(rest));
