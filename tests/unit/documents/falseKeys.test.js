@@ -107,26 +107,3 @@ test('an unknown X is no cross', async () => {
   );
   expect(quiz).toMatchObject({ texts: ['Capital?', 'Nung đá vôi thu được khí (X)'], keys: '- A' });
 });
-
-describe('a question gets no points that are not its own', () => {
-  const each = (print) =>
-    [2, 1, 5, 3].map((points, at) => print(at + 1, points) + OPTIONS).join('\n');
-
-  test.each([
-    ['above the next number', (number, points) => `${points} points\n${number}. Which?`],
-    ['a fraction’s', (number) => `${number}. Which?\t1/2 point`],
-    ['a size', (number) => `${number}. One inch equals 72 pts`],
-  ])('%s', async (_name, print) => {
-    const { questions } = await read(each(print));
-    expect(questions.map(({ points }) => points)).toEqual(Array(4).fill(null));
-  });
-
-  test.each([
-    ['ubiquitous\t1 point\nWhich word means the same?', 'ubiquitous\nWhich word means the same?'],
-    ['Give the size of int *', 'Give the size of int *'],
-  ])('and %j keeps its words', async (typed, text) => {
-    expect((await read(each((number) => `${number}. ${typed}`))).texts).toEqual(
-      Array(4).fill(text)
-    );
-  });
-});

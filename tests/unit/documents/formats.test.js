@@ -70,6 +70,13 @@ describe('GIFT', () => {
   test('braces in a question about code do not make a text GIFT', async () => {
     expect((await read('1. What is {T}?\nA. a set\nB. a type')).format).toBe('text');
   });
+
+  test('a field of the general feedback may be an outcome, but a word in it is none', async () => {
+    const { questions } = await read(
+      'Gas? {=air ~ice ####Ch. 2 | CO1 | L1}\n\nGas? {=air ~ice ####Like CO2}'
+    );
+    expect(questions.map(({ clos }) => clos)).toEqual([['CO1'], []]);
+  });
 });
 
 test('Moodle XML: choice questions import as plain text, with points and tags', async () => {

@@ -1,7 +1,7 @@
 import { expect, test } from 'vitest';
 import { docxOf, pdfOf } from '../../support/examPapers.js';
 import { read } from './reading.js';
-import { UPPER } from './samples.js';
+import { UPPER, WORDS } from './samples.js';
 
 test('an option goes on in the Word cell under its own', async () => {
   const paper = docxOf(['1. Which?', { table: [UPPER, ['', 'more', '', '']] }]);
@@ -54,4 +54,9 @@ test('two typed spaces part the options of a PDF that are lettered downwards', a
   expect((await read(paper)).options).toEqual([
     ['one', 'the second one', 'three', 'both a, b and c'],
   ]);
+});
+
+test('five options may stand in two tight columns', async () => {
+  const { options } = await read('1. Which?\na. one d. four\nb. two e. five\nc. three');
+  expect(options).toEqual([[...WORDS, 'five']]);
 });

@@ -196,11 +196,6 @@ test('where option A is missing, the others keep their letters', async () => {
   });
 });
 
-test('five options may stand in two tight columns', async () => {
-  const { options } = await read('1. Which?\na. one d. four\nb. two e. five\nc. three');
-  expect(options).toEqual([[...WORDS, 'five']]);
-});
-
 test.each(['A. -21\nB -9.5\nC. -7\nD. 4', 'A -21\nB -9.5\nC -7\nD 4'])(
   'the minus after a label with no stop stays: %j',
   async (typed) => {
@@ -218,4 +213,19 @@ test('a question with more than ten options is skipped whole, and the others kee
 test('options without labels may have one left over', async () => {
   const question = (at) => `Câu ${at}. Gì?\n one\n two\n three\n${at === 2 ? '*E.' : '*'} four`;
   expect((await read(textOf([1, 2, 3, 4, 5].map(question)))).options).toEqual(Array(5).fill(WORDS));
+});
+
+test('unlabelled options may open with an accented word, or follow code', async () => {
+  const words = ['Dùng tiền', 'Bán hàng', 'Có lãi', 'Vay nợ'];
+  const quiz = await read(
+    textOf([
+      `1. A?\n${OPTIONS}`,
+      '2. Khi nào:',
+      ...words,
+      '3. What?\nf() {\n}',
+      ...words,
+      `4. B?\n${OPTIONS}`,
+    ])
+  );
+  expect(quiz.options).toEqual([WORDS, words, words, WORDS]);
 });

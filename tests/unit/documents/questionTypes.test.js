@@ -226,21 +226,6 @@ test.each([' ', '\n'])('a last part with no numbers is reported', async (gap) =>
   expect(quiz.noticed).toContain('textLeftOut');
 });
 
-test('unlabelled options may open with an accented word, or follow code', async () => {
-  const words = ['Dùng tiền', 'Bán hàng', 'Có lãi', 'Vay nợ'];
-  const quiz = await read(
-    textOf([
-      `1. A?\n${OPTIONS}`,
-      '2. Khi nào:',
-      ...words,
-      '3. What?\nf() {\n}',
-      ...words,
-      `4. B?\n${OPTIONS}`,
-    ])
-  );
-  expect(quiz.options).toEqual([WORDS, words, words, WORDS]);
-});
-
 test.each([
   ['2. True or False (4 points, 2 points each)\n(1). Ice is hot ×\n(2). Snow is white. √', 'B A'],
   ['1. Ice is hot ( X )\n2. Snow is white.（对）', 'B A'],
