@@ -135,3 +135,29 @@ test.each([
   const paper = '1. Which?\na. 1\nb. −1\nc. ::1\nd. .1\ne. -b\nThe correct answer is: ';
   expect((await read(paper + answer)).keys).toBe(keys);
 });
+
+test.each([
+  [['Fe', 'He', 'Ne', 'C'], 'C A B D'],
+  [['C', 'A', 'B', 'C'], 'C A B C'],
+])('among the answers %j, C is a text or a letter like the others', async (answers, keys) => {
+  const paper = answers.map(
+    (answer, at) => `${at + 1}. Which ${at}?\na. He\nb. Ne\nc. Fe\nd. C\nAnswer: ${answer}`
+  );
+  expect((await read(textOf(paper))).keys).toBe(keys);
+});
+
+test.each([
+  ['%ld', 'B'],
+  ['(C) (2; 1)', 'C'],
+])('the answer %s names one option', async (answer, keys) => {
+  expect((await read(`1. Which?\n(A) %LD\n(B) %ld\n(C) (2; 1)\nAnswer: ${answer}`)).keys).toBe(
+    keys
+  );
+});
+
+test('a list of answers with their texts may open with A, and quote code', async () => {
+  const options = 'A. f();\nB. g();\nC. h();';
+  const paper = [1, 2, 3, 4].map((at) => `${at}. Which ${at}?\n${options}`);
+  const key = 'Answer key\n1. A. f();\n2. C. h();\n3. B. g();\n4. C. h();';
+  expect((await read(textOf([...paper, key]))).keys).toBe('A C B C');
+});

@@ -229,3 +229,19 @@ test('unlabelled options may open with an accented word, or follow code', async 
   );
   expect(quiz.options).toEqual([WORDS, words, words, WORDS]);
 });
+
+test.each([
+  ['1b, 2a, 3c', '1a, 2b, 3c', '1c, 2a, 3b'],
+  ['a-ii, b-i', 'a-i, b-ii', 'a-iii, b-i'],
+  ['(a) và (c).', 'Chỉ có (c).', '(b) và (c).'],
+])('options such as %s choose among a stem’s statements a) to c)', async (...texts) => {
+  const options = texts.map((text, at) => `${'abc'[at]}) ${text}`);
+  expect((await read(textOf(['1. Which?\na) TCP\nb) UDP\nc) IP', ...options]))).options).toEqual([
+    texts,
+  ]);
+});
+
+test('an initial after a label of another form stays in its option', async () => {
+  const { options } = await read('1. Ai?\nA) Hêghen B) Lênin C) C. Mác D) Kant');
+  expect(options).toEqual([['Hêghen', 'Lênin', 'C. Mác', 'Kant']]);
+});

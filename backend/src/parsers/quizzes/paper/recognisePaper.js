@@ -5,6 +5,7 @@ import { isChoice, isItem } from './entries.js';
 import { withBoxedKeys } from './keys/boxedKeys.js';
 import { takeKeyLists } from './keys/keyLists.js';
 import { withoutOptionRemarks } from './keys/optionRemarks.js';
+import { withQuotedAnswers } from './keys/quotedAnswers.js';
 import { stateKeys } from './keys/statedKeys.js';
 import { allowsSeveral } from './landmarks/directions.js';
 import { isFiller } from './landmarks/furniture.js';
@@ -61,6 +62,7 @@ const STEPS = [
   withPicturedOptions,
   withNumberedPassages,
   withPartNumbers,
+  withQuotedAnswers,
 ];
 
 function entriesOf(lines) {

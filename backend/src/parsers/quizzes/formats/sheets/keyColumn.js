@@ -43,18 +43,11 @@ const [FROM_ZERO, FROM_ONE] = [0, 1].map(byNumberFrom);
 /** Where commas are decimal, Excel stores a template's `1,3` as 1.3. */
 const byTemplate = (cell) => FROM_ONE(cell.replace(/\.(?=[1-9])/, ','), []);
 
-function letterOf(text, options) {
-  // Options may differ in nothing but their capitals.
-  if (text && countOf(options, (option) => option === text) === 1)
-    return OPTION_LETTERS[options.indexOf(text)];
-  return letterOfText(text, options);
-}
-
 /** `Paris`, or `B. Paris` if the label and the words agree. */
 function byOneText(text, options) {
   const { place, rest } = ownLabel(text) ?? {};
   const agrees = options[place] && letterOfText(rest, [options[place]]);
-  return letterOf(text, options) ?? (agrees ? OPTION_LETTERS[place] : null);
+  return letterOfText(text, options) ?? (agrees ? OPTION_LETTERS[place] : null);
 }
 
 function byText(cell, options) {

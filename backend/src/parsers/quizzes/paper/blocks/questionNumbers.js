@@ -1,3 +1,4 @@
+import { openingAnswer } from '../keys/answerLines.js';
 import { asksVerdicts, isInstruction } from '../landmarks/directions.js';
 import { isBracketed } from '../landmarks/openers.js';
 import { plainText } from '../plainText.js';
@@ -151,7 +152,8 @@ export function isQuestionNumber(rows, at, block, previous) {
   if (faint && !isDue(candidate) && !restarts(candidate)) return opensRun(candidate);
   // Assertions share the options that their directions list.
   if (isDue(candidate) && /^\s*Assertion\b/.test(rest.text)) return true;
-  if (isInStem(block) && isNumberedCode(candidate)) return false;
+  const givesKey = block.answers && openingAnswer(rest.text);
+  if (isInStem(block) && !givesKey && isNumberedCode(candidate)) return false;
   if (numbersAnswer(candidate)) return !block.sure;
   if (rows[at].isCloze || numbersStatementRow(candidate)) return true;
   if (!faint && (offersVerdicts(candidate) || opensBareItems(candidate))) return true;

@@ -2,6 +2,7 @@ import { opensWithOutcome } from '../../tags.js';
 import { headsReading, statesLanguageTask } from '../landmarks/directions.js';
 import { isBracketed } from '../landmarks/openers.js';
 import { subLabelsOn } from '../landmarks/subLabels.js';
+import { labelsIn } from '../options/labels.js';
 import { paragraphAt } from '../paragraphs.js';
 import { blockAfter } from './block.js';
 import { boundaryAt } from './boundaries.js';
@@ -67,6 +68,10 @@ function addLine(block, { line, opener }) {
   block.inPart ||= opensLaterPart(line, block);
 }
 
+/** Among the answers, `1. A. Rome` opens no options. */
+const isListedAnswer = ({ isCloze, rest }, { answers }) =>
+  answers && isCloze && !labelsIn(rest).some(({ place }) => place === 1);
+
 function noteOptions(block, { labelA }, blocks) {
   Object.assign(block, { hasOptions: true, awaitsOptions: false, listed: 0, inPart: false });
   block.optionSets += 1;
@@ -99,7 +104,8 @@ export function splitBlocks(given) {
       previous = blocks.at(-1);
     } else if (opensTaggedQuestion(row.line, block)) open({ opened: true, lines: [row.line] });
     else addLine(block, row);
-    if (row.opensOptions) noteOptions(blocks.at(-1), row, blocks);
+    if (row.opensOptions && !isListedAnswer(row, blocks.at(-1)))
+      noteOptions(blocks.at(-1), row, blocks);
   }
   return blocks;
 }

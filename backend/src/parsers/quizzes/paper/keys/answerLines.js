@@ -81,7 +81,10 @@ export function answerOf(typed) {
 export function letterOfText(text, options) {
   const wanted = comparable(text);
   const places = options.flatMap((option, place) => (comparable(option) === wanted ? place : []));
-  return places.length === 1 && text.trim() ? OPTION_LETTERS[places[0]] : null;
+  // Options may differ in nothing but their capitals.
+  const [place, another] =
+    places.length > 1 ? places.filter((at) => options[at] === text.trim()) : places;
+  return (text.trim() && another === undefined && OPTION_LETTERS[place]) || null;
 }
 
 /** The option that a line quotes after its colon, or those in Moodle's `The correct answers are:`. */
@@ -105,6 +108,8 @@ export function answerOn(line, options = []) {
   const named = /[:=]/.test(lead[1]) ? quotedIn(text, options) : null;
   if (named && READS_AS_WORD.test(typed)) return named;
   const rest = typed.replace(BRACKETED_LETTERS, (all) => all.replace(/[()]/g, ''));
+  const [, label, words] = /^\(?([A-J])[.)] (.+)/i.exec(typed) ?? [];
+  if (label && letterOfText(words, options) === label.toUpperCase()) return label.toUpperCase();
   if (NO_KEY.some((pattern) => pattern.test(rest))) return null;
   const letters =
     LETTERS.exec(rest)?.[1] ?? LETTER_BEFORE_WORDS.exec(rest)?.[0] ?? ONLY_LETTERS.exec(rest)?.[0];
@@ -137,6 +142,10 @@ export const answersIn = (lines, options = []) =>
     const words = /[:=]\s{0,9}(?:\(?[A-J] ?[.)]|(?=[A-J]{2}\s*$))(.+)/i.exec(text)?.[1] ?? '';
     return [answer, letterOfText(words, options) ?? answer];
   });
+
+/** The option whose whole text stands after `Answer:`, even if that text is a letter. */
+export const quotedAnswerIn = (lines, options) =>
+  lines.map(({ text }) => LEAD.test(text.trim()) && quotedIn(text.trim(), options)).find(Boolean);
 
 /** In a list of answers, `3. B. Paris` and `3. (b) because…` give the letter first. */
 export function openingAnswer(text) {

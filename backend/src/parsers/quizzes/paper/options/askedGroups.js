@@ -1,12 +1,22 @@
 import { hasText, slice } from '../../../documents/styledText.js';
 import { answerOn, isSolution } from '../keys/answerLines.js';
 import { judgesOptions } from '../keys/optionRemarks.js';
+import { anyOf } from '../patterns.js';
 import { optionGroups } from './optionGroups.js';
+
+const NAMES_STATEMENTS = new RegExp(
+  anyOf(
+    // `A and C`, `Chỉ có (b)`
+    String.raw`^\W*(?:only |both |chỉ (?:có )?)?\(?[A-E]\)?(?:,| and| và| only|\.?$)`,
+    // `1e, 2b` and `a-iii, b-i`
+    String.raw`^(?:1\W{0,3}[a-h]\W{1,3}2|a\W{1,3}(?:\d|[ivx]{1,4})\W{1,3}b)`
+  ),
+  'iu'
+);
 
 /** Statements a) to d), or A and B, before options A to D belong to the stem. */
 function withoutStatements(groups, textAfter) {
-  const namesOthers = (label) =>
-    /^\W*(?:only |both )?\(?[A-E]\)?(?:,| and| only|$)/i.test(textAfter(label));
+  const namesOthers = (label) => NAMES_STATEMENTS.test(textAfter(label));
   if (groups.length === 2 && groups[1].filter(namesOthers).length > 2) return [groups[1]];
   const lastUpper = groups.findLastIndex(([first]) => !first.lower);
   const isFewer = (group, index) =>

@@ -91,7 +91,10 @@ class GroupFinder {
     for (let at = group.at(-1) + 1; at < stop; at += 1) {
       const label = labels[at];
       if (label.place !== group.length || label.line > last.line + reach) continue;
-      const twin = labels[at + 1]?.place >= label.place ? labels[at + 1] : undefined;
+      const twin =
+        labels[at + 1]?.place >= label.place && labels[at + 1].stop === label.stop
+          ? labels[at + 1]
+          : undefined;
       const below = this.lines[label.line + 1];
       const goesOn = !twin && below && (below.wrapped || !first.apart) && group.length < 4;
       if (!this.#hasText(last, label) || !(this.#hasText(label, twin) || goesOn)) continue;
@@ -102,7 +105,10 @@ class GroupFinder {
     }
     return (
       fitting.find(
-        (at) => labels[at].lower === first.lower && sameLook(labels[at].style, first.style)
+        (at) =>
+          labels[at].lower === first.lower &&
+          labels[at].stop === first.stop &&
+          sameLook(labels[at].style, first.style)
       ) ?? fitting[0]
     );
   }

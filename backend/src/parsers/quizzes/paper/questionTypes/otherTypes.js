@@ -22,7 +22,10 @@ const areBlanksToFill = (texts) =>
 
 /** "A. Đúng, vì…" is a real option where a question asks whether something is so. */
 const areRemarks = ({ options, lines }, texts) =>
-  (options[0].label.lower || lines.length === 0 || lines.some(isSolution)) && judgesOptions(texts);
+  ((options[0].label.lower && !/đúng hay sai/iu.test(plainText(lines))) ||
+    lines.length === 0 ||
+    lines.some(isSolution)) &&
+  judgesOptions(texts);
 
 /**
  * Tells choice questions from what only looks like them: the parts a), b) of an essay, or
