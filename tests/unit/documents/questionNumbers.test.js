@@ -267,3 +267,8 @@ test('the end of a year is not the number that is due', async () => {
   const { texts } = await read(`1. Which?\n${OPTIONS}\n\n${stem}\n${OPTIONS}`);
   expect(texts).toEqual(['Which?', stem]);
 });
+
+test('a stem that lists letters is no table’s header', async () => {
+  const stem = 'Of the classes A, B, C, D, E, which is the largest?';
+  expect((await read(`Question 1. ${stem}\n${OPTIONS}`)).texts).toEqual([stem]);
+});

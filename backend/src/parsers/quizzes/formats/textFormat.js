@@ -1,3 +1,4 @@
+import { openerOf } from '../paper/landmarks/openers.js';
 import { countOf } from '@quizgauge/common/collections.js';
 import { columnsOf, hasOptionColumns, HEADER_ROWS } from './tableColumns.js';
 
@@ -21,9 +22,10 @@ export function mayHaveCells(whole) {
   );
 }
 
+/** `Question 4. There are classes A, B, C and D` is none. */
 function isTableHeader(line) {
   const columns = columnsOf(line.split(SEPARATOR));
-  return columns.text !== undefined && hasOptionColumns(columns);
+  return columns.text !== undefined && hasOptionColumns(columns) && !openerOf({ text: line });
 }
 
 /**
