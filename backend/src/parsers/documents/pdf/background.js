@@ -1,23 +1,16 @@
-import { atLeast, middleOf } from './boxes.js';
+import { atLeast } from './boxes.js';
 
 // In points.
 const LARGE_FIGURE = 90;
 const WIDEST_GAP_UNDER = 40;
 
-// The share of a page's height that is over its foot.
-const BODY = 0.93;
-
 const placeOf = ({ left, top, right, bottom }) => [left, top, right, bottom].map(Math.round).join();
-
-/** A site that shares papers puts its banner at the foot of only some pages. */
-const isBanner = (image, { width, height }) =>
-  image.top > BODY * height && Math.abs(middleOf(image) - width / 2) < 2;
 
 /**
  * A logo or a watermark stands in the same place on the page before or after. Such shapes are only
  * named as `ornaments`, since bubbles and rings do so by chance.
  */
-export function withoutBackground(marks, neighbours, page) {
+export function withoutBackground(marks, neighbours) {
   const drawings = ({ images, shapes }) => [
     ...images,
     ...shapes.filter(({ form }) => form !== 'level'),
@@ -30,9 +23,7 @@ export function withoutBackground(marks, neighbours, page) {
     marks.glyphs.some(({ y }) => y > image.bottom && y < image.bottom + WIDEST_GAP_UNDER);
   return {
     ...marks,
-    images: marks.images.filter(
-      (image) => !isBanner(image, page) && (!repeated.has(placeOf(image)) || isFigure(image))
-    ),
+    images: marks.images.filter((image) => !repeated.has(placeOf(image)) || isFigure(image)),
     ornaments: new Set(
       marks.shapes.filter((shape) => shape.form !== 'level' && repeated.has(placeOf(shape)))
     ),

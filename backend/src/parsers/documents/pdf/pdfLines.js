@@ -46,11 +46,8 @@ const isPictureOfText = ({ glyphs, images, shapes }, height) =>
 
 async function readPage(page, marks, neighbours) {
   const annotations = await page.getAnnotations();
-  const { width, height } = page.getViewport({ scale: 1 });
-  const own = withoutBackground(withButtonsAsBubbles(marks, neighbours), neighbours, {
-    width,
-    height,
-  });
+  const { height } = page.getViewport({ scale: 1 });
+  const own = withoutBackground(withButtonsAsBubbles(marks, neighbours), neighbours);
   const read = pageLines(own, neighbours);
   page.cleanup();
   return {
