@@ -9,6 +9,16 @@ export function groupBy(values, keyOf) {
   return groups;
 }
 
+/** Cuts values into runs, before each one for which `breaks(value, before)` holds. */
+export function splitWhere(values, breaks) {
+  const runs = [];
+  for (const value of values) {
+    if (runs.length === 0 || breaks(value, runs.at(-1).at(-1))) runs.push([]);
+    runs.at(-1).push(value);
+  }
+  return runs;
+}
+
 export const indexBy = (values, keyOf) => new Map(values.map((value) => [keyOf(value), value]));
 
 export const idsOf = (records) => records.map(({ id }) => id);

@@ -1,4 +1,4 @@
-import { splitWhere } from './rows.js';
+import { splitWhere } from '@quizgauge/common/collections.js';
 
 /** A footnote stands wherever its page ends, which may be in the middle of another question. */
 

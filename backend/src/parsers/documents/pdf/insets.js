@@ -1,6 +1,6 @@
-import { countOf } from '@quizgauge/common/collections.js';
+import { countOf, splitWhere } from '@quizgauge/common/collections.js';
 import { endOfStem, opensAnswer, opensOption, opensQuestion } from './openings.js';
-import { spansOf, splitWhere } from './rows.js';
+import { spansOf } from './rows.js';
 import { extentOf } from './sheet.js';
 
 /** Text boxes and floating tables are drawn after the text round them, often after the whole page. */

@@ -1,5 +1,5 @@
+import { splitWhere } from '@quizgauge/common/collections.js';
 import { opensFirstOption } from './openings.js';
-import { splitWhere } from './rows.js';
 import { extentOf } from './sheet.js';
 
 // In rows.

@@ -53,13 +53,3 @@ export function spansOf(glyphs, widestGap = WIDE_GAP) {
   }
   return found;
 }
-
-/** @param {(row: Row, before: Row) => boolean} breaks */
-export function splitWhere(rows, breaks) {
-  const runs = [];
-  for (const [at, row] of rows.entries()) {
-    if (at === 0 || breaks(row, rows[at - 1])) runs.push([]);
-    runs.at(-1).push(row);
-  }
-  return runs;
-}

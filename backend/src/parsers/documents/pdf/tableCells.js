@@ -1,10 +1,9 @@
-import { sumOf } from '@quizgauge/common/collections.js';
+import { splitWhere, sumOf } from '@quizgauge/common/collections.js';
 import { PICTURE } from '../placeholders.js';
 import { styled } from '../styledText.js';
 import { groups, holds, widthOf } from './boxes.js';
 import { isCode } from './lineFit.js';
 import { opensOption } from './openings.js';
-import { splitWhere } from './rows.js';
 import { isRule, isUpright } from './rules.js';
 import { cellsOf, cellsText, gapsBetween } from './tableRows.js';
 

@@ -1,9 +1,9 @@
+import { splitWhere } from '@quizgauge/common/collections.js';
 import { excerpt, notice } from '../phrases.js';
 import { isChoice, isLoose } from './entries.js';
 import { isSolution } from './keys/answerLines.js';
 import { isDirections } from './landmarks/directions.js';
 import { opensWithLabel } from './options/labels.js';
-import { paragraphsOf } from './paragraphs.js';
 import { plainText } from './plainText.js';
 
 // In lines, under the heading of a written part.
@@ -25,7 +25,7 @@ function looseNotices({ lines, at, block }, versions) {
   if (block.part === 'closed' || block.answers) return [];
   // A last part may be nothing but its heading: `Part 3. Write about your town.`
   const own = isLast && block.heading && block.lines.length === 0 ? [block.heading] : lines;
-  return paragraphsOf(own, followsEmptyLine).flatMap((paragraph) => {
+  return splitWhere(own, followsEmptyLine).flatMap((paragraph) => {
     const text = excerptOf(paragraph);
     const line = paragraph[0].number;
     if (block.part === 'written')

@@ -1,5 +1,6 @@
 // SheetJS reads no fonts or pictures, so these come from the .xlsx itself.
 import { posix } from 'node:path';
+import { utils } from '@e965/xlsx';
 import { strFromU8, unzipSync } from 'fflate';
 import { hueOf } from '../../../documents/styledText.js';
 import { isOn } from '../../../documents/word/formatting.js';
@@ -53,13 +54,10 @@ function looksIn(styles) {
   );
 }
 
-const columnOf = (letters) =>
-  [...letters].reduce((sum, letter) => 26 * sum + parseInt(letter, 36) - 9, 0) - 1;
-
 function looksOfCells(worksheet, looks) {
   const rows = [];
   for (const [tag, letters, row] of worksheet.matchAll(FILLED_CELL)) {
-    const column = columnOf(letters);
+    const column = utils.decode_col(letters);
     if (column < WIDEST_TABLE)
       (rows[row - 1] ??= [])[column] = looks[/ s="(\d+)"/.exec(tag)?.[1] ?? 0];
   }
@@ -76,7 +74,7 @@ function picturesOf(worksheet, drawing) {
   // Excel's "Place in Cell" makes the picture the cell's value.
   const placed = [...worksheet.matchAll(PICTURE_CELL)].map(([, letters, row]) => [
     row - 1,
-    columnOf(letters),
+    utils.decode_col(letters),
   ]);
   return [...placed, ...(drawing ? anchorsIn(parseXml(drawing)) : [])]
     .filter(([row, column]) => row >= 0 && column >= 0 && column < WIDEST_TABLE)

@@ -1,10 +1,10 @@
+import { splitWhere } from '@quizgauge/common/collections.js';
 import { hasText, slice, without } from '../../../documents/styledText.js';
 import { flag } from '../../phrases.js';
 import { openingTag, takeTags } from '../../tags.js';
 import { unlabelledOption } from '../entries.js';
 import { splitAtSolution } from '../keys/answerLines.js';
 import { givesCommand } from '../landmarks/tasks.js';
-import { paragraphsOf } from '../paragraphs.js';
 import { plainText } from '../plainText.js';
 
 const [FEWEST_OPTIONS, USUAL_OPTIONS, MOST_OPTIONS] = [3, 4, 5];
@@ -30,7 +30,7 @@ const endsStem = (lines) =>
 
 /** A stem, and an option in each paragraph after it. */
 function splitAtParagraphs(lines) {
-  const paragraphs = paragraphsOf(lines, opensParagraph);
+  const paragraphs = splitWhere(lines, opensParagraph);
   const prompted = paragraphs.findIndex(([first]) => first.isPrompted);
   // Points alone are no stem.
   const worded = paragraphs.findIndex((own) => takeTags(plainText(own)).text);
@@ -60,7 +60,7 @@ function splitAtSeparators(lines, separator) {
   // A line's end may part two options or fall inside one.
   if (apart.length <= USUAL_OPTIONS)
     return list.length === 1 || apart.length === USUAL_OPTIONS ? [stem, ...apart] : [];
-  const joined = paragraphsOf(pieces, ({ wrapped }) => !wrapped);
+  const joined = splitWhere(pieces, ({ wrapped }) => !wrapped);
   return [stem, ...joined.map((own) => own.filter(hasText)).filter((own) => own.length > 0)];
 }
 

@@ -1,4 +1,4 @@
-import { commonest, countOf } from '@quizgauge/common/collections.js';
+import { commonest, countOf, remembering } from '@quizgauge/common/collections.js';
 import { hasNumber, isBare, isChoice, isLoose, lacksOptions } from '../entries.js';
 import { answersIn } from '../keys/answerLines.js';
 import { VERDICT_WORDS } from '../keys/verdicts.js';
@@ -25,9 +25,10 @@ function verdictsNamedIn(directions) {
 
 /** One line too many or too few would shift the key, so only the paper's usual count is taken. */
 function unlabelledReader(items) {
-  const countIn = (item) => withUnlabelledOptions(item).options?.length;
+  const read = remembering(withUnlabelledOptions);
+  const countIn = (item) => read(item).options?.length;
   const usual = commonest(items.map(countIn).filter(Boolean));
-  return (item) => (countIn(item) === usual ? withUnlabelledOptions(item) : item);
+  return (item) => (countIn(item) === usual ? read(item) : item);
 }
 
 /** A list under an essay question is no set of options, unless the whole paper is written so. */

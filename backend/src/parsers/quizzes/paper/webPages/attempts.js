@@ -1,8 +1,8 @@
+import { splitWhere } from '@quizgauge/common/collections.js';
 import { emptied, hasText, replacedIn, styled, without } from '../../../documents/styledText.js';
 import { answerOn } from '../keys/answerLines.js';
 import { openerOf } from '../landmarks/openers.js';
 import { opensWithLabel } from '../options/labels.js';
-import { paragraphsOf } from '../paragraphs.js';
 
 // Canvas reviews an attempt with these before an option, before a number, or over a number.
 const VERDICT = /^\s{0,40}(?:(Correct(?:!| [Aa]nswer))|You Answered)(?:\s{0,9}$|\t)/g;
@@ -55,7 +55,7 @@ function withoutPick(lines) {
 export function withoutAttempt(given) {
   const lines = given.map((line) => without(line, STATE_BEFORE_NUMBER));
   if (!lines.some(({ text }) => PICK.test(text))) return lines;
-  return paragraphsOf(lines, (line) => PICK.test(line.text) || openerOf(line)?.sure).flatMap(
+  return splitWhere(lines, (line) => PICK.test(line.text) || openerOf(line)?.sure).flatMap(
     withoutPick
   );
 }

@@ -1,7 +1,7 @@
+import { splitWhere } from '@quizgauge/common/collections.js';
 import { without } from '../../../documents/styledText.js';
 import { hasFirmNumber, survey } from '../blocks/rows.js';
 import { isHabit } from '../habits.js';
-import { paragraphsOf } from '../paragraphs.js';
 
 // A form stars the questions that must be answered.
 const REQUIRED = /(?:^| |(?<=[?:.]))\*(?=\s{0,9}$)/g;
@@ -12,7 +12,7 @@ export const isStarred = ({ text }) => text.search(REQUIRED) >= 0;
 /** A star after an option is a key, so only one in a number's own paragraph is taken out. */
 export function withoutStars(lines) {
   if (!lines.some(isStarred)) return lines;
-  const stems = paragraphsOf(
+  const stems = splitWhere(
     survey(lines),
     (row) => hasFirmNumber(row) || row.opensOptions || !(row.line.wrapped || row.line.text === '*')
   ).filter(([first]) => hasFirmNumber(first) && !first.opensOptions);

@@ -1,11 +1,10 @@
-import { countOf } from '@quizgauge/common/collections.js';
+import { countOf, splitWhere } from '@quizgauge/common/collections.js';
 import { emptied, hasText, prefixed, slice, styled } from '../../../documents/styledText.js';
 import { NAMED_OUTCOME } from '../../tags.js';
 import { hasFirmNumber, optionStarts, survey } from '../blocks/rows.js';
 import { isHabit, isHabitAmong } from '../habits.js';
 import { openerOf } from '../landmarks/openers.js';
 import { opensWithLabel } from '../options/labels.js';
-import { paragraphsOf } from '../paragraphs.js';
 import { isStarred, withoutStar } from './requiredStars.js';
 import { scoresIn, withoutScores } from './scoreLines.js';
 
@@ -28,7 +27,7 @@ function withScoresAsTags(given, found, rows) {
   const isOpened = rows.some(({ opener }) => opener?.sure)
     ? (at) => rows[at].opener?.sure
     : (at) => hasFirmNumber(rows[at]);
-  const questions = paragraphsOf(rows.keys(), isOpened).filter(
+  const questions = splitWhere(rows.keys(), isOpened).filter(
     (own) => isOpened(own[0]) && own.length > 1
   );
   // Under a question's options, a score may be the next question's.
