@@ -1,6 +1,6 @@
 import { IMPORT_LIMITS } from '@quizgauge/common/limits.js';
 
-const KEY_FLAG = /\.(noKey|conflictingKeys|possibleKey|keyBeyondOptions)$/;
+const KEY_FLAG = /\.(noKey|conflictingKeys|possibleKey|keyBeyondOptions|lettersOrWord)$/;
 const NO_TEXT = 'documents:flag.noText';
 
 /** An added question is numbered with a fraction, which sorts it between its neighbours. */
